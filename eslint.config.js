@@ -26,6 +26,13 @@ export default defineConfig([
     languageOptions: { globals: globals.browser },
     settings: { react: { version: "detect" } },
     rules: {
+      "no-restricted-properties": [
+        "error",
+        {
+          property: "invalidateQueries",
+          message: "Use refreshQueries, which also discards a first request in flight.",
+        },
+      ],
       // React 19 ignores propTypes at run time, so this rule is their only check.
       "react/prop-types": "error",
       // WCAG 2.1.1 requires a scrollable region to be focusable.

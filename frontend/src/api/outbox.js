@@ -4,6 +4,7 @@ import { isOutageStatus } from "./connection";
 import { OUTBOX_KEY_PREFIX } from "./drafts";
 import httpClient from "./httpClient";
 import queryClient from "./queryClient";
+import refreshQueries from "./refreshQueries";
 import { restoreUser } from "./session";
 
 const SEND_TIMEOUT_MS = 15_000;
@@ -91,7 +92,7 @@ async function sendQueuedRequests(onRefusal) {
     deliveredCount += 1;
   }
   if (deliveredCount === 0) return;
-  await queryClient.invalidateQueries();
+  await refreshQueries(queryClient);
   notifyListeners();
 }
 

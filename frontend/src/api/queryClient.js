@@ -1,6 +1,7 @@
 import { QueryClient } from "@tanstack/react-query";
 import i18n from "../i18n";
 import { subscribeToDeviceClear } from "./deviceData";
+import refreshQueries from "./refreshQueries";
 
 const queryClient = new QueryClient({
   defaultOptions: {
@@ -13,6 +14,6 @@ const queryClient = new QueryClient({
 subscribeToDeviceClear(() => queryClient.clear());
 
 // The server renders its messages in the language of each request.
-i18n.on("languageChanged", () => queryClient.invalidateQueries());
+i18n.on("languageChanged", () => refreshQueries(queryClient));
 
 export default queryClient;

@@ -1,6 +1,7 @@
 import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
 import { changePassword, patchAccount } from "../api/account";
 import { fetchAuthConfig } from "../api/auth";
+import refreshQueries from "../api/refreshQueries";
 import { useAuth } from "../context/AuthContext";
 
 export function useAuthConfig() {
@@ -15,7 +16,7 @@ export function useUpdateAccount() {
     onSuccess(user) {
       updateUser(user);
       // Responses depend on the account's name and student type.
-      queryClient.invalidateQueries();
+      refreshQueries(queryClient);
     },
   });
 }

@@ -12,6 +12,7 @@ import {
   updateAssessment,
   updateMarks,
 } from "../api/assessments";
+import refreshQueries from "../api/refreshQueries";
 
 const RESULTS_POLL_INTERVAL_MS = 10_000;
 
@@ -24,7 +25,7 @@ function useAssessmentMutation(mutationFn) {
   const queryClient = useQueryClient();
   return useMutation({
     mutationFn,
-    onSettled: () => queryClient.invalidateQueries({ queryKey: ["assessments"] }),
+    onSettled: () => refreshQueries(queryClient, ["assessments"]),
   });
 }
 

@@ -3,6 +3,7 @@ import { useEffect, useEffectEvent, useSyncExternalStore } from "react";
 import { getIsOffline, subscribeToConnection } from "../api/connection";
 import { fetchHealth } from "../api/health";
 import { flushOutbox } from "../api/outbox";
+import refreshQueries from "../api/refreshQueries";
 
 const RETRY_INTERVAL_MS = 5000;
 
@@ -29,7 +30,7 @@ export default function useConnectionRecovery(onRefusal) {
     return () => {
       clearInterval(timer);
       // Replaces error states and stored copies with fresh data.
-      if (isOffline && !getIsOffline()) queryClient.invalidateQueries();
+      if (isOffline && !getIsOffline()) refreshQueries(queryClient);
     };
   }, [isOffline, queryClient]);
 

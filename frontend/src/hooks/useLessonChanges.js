@@ -2,6 +2,7 @@ import { useMutation, useQueryClient } from "@tanstack/react-query";
 import { useState } from "react";
 import { useTranslation } from "react-i18next";
 import { deleteLesson, isEditConflict, uploadPicture } from "../api/lessons";
+import refreshQueries from "../api/refreshQueries";
 import { useToastActions } from "../context/ToastContext";
 import { getLessonKey, LESSON_LIST_KEY } from "./useLessons";
 
@@ -18,7 +19,7 @@ export function useLessonChange(lesson, sendChange, { onConflict, onError } = {}
       // A poll that started before the change must not overwrite its result.
       await queryClient.cancelQueries({ queryKey });
       queryClient.setQueryData(getLessonKey(changedLesson.id), changedLesson);
-      queryClient.invalidateQueries({ queryKey: LESSON_LIST_KEY });
+      refreshQueries(queryClient, LESSON_LIST_KEY);
     },
     async onError(error) {
       if (isEditConflict(error)) {

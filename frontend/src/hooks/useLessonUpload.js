@@ -2,6 +2,7 @@ import { useMutation, useQueryClient } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { isTopicConflict, uploadLesson } from "../api/lessons";
+import refreshQueries from "../api/refreshQueries";
 import { getAccessToken } from "../api/session";
 import { useToastActions } from "../context/ToastContext";
 import { getLessonKey, LESSON_LIST_KEY, useLesson } from "./useLessons";
@@ -39,7 +40,7 @@ export default function useLessonUpload({ onAccept, onReady }) {
       const isCancelled = error.name === "CanceledError";
       if (!isCancelled && !isTopicConflict(error)) reportFailure(error.serverMessage);
     },
-    onSettled: () => void queryClient.invalidateQueries({ queryKey: LESSON_LIST_KEY }),
+    onSettled: () => void refreshQueries(queryClient, LESSON_LIST_KEY),
   });
 
   const lessonQuery = useLesson(mutation.data?.id ?? null);
@@ -48,7 +49,7 @@ export default function useLessonUpload({ onAccept, onReady }) {
   const lessonStatus = lesson?.status;
 
   const reportOutcome = useEffectEvent(() => {
-    queryClient.invalidateQueries({ queryKey: LESSON_LIST_KEY });
+    refreshQueries(queryClient, LESSON_LIST_KEY);
     if (lessonStatus === "failed") {
       reportFailure(lesson.errorMessage);
       return;

@@ -1,4 +1,4 @@
-import { useQuery, useQueryClient } from "@tanstack/react-query";
+import { CancelledError, useQuery, useQueryClient } from "@tanstack/react-query";
 import { useState } from "react";
 import { fetchNote } from "../api/notes";
 import { useAdaptiveSettings } from "../context/AdaptiveSettingsContext";
@@ -31,8 +31,14 @@ export default function useNote(subject, topic) {
   });
 
   async function changeVariant(studentType) {
-    await queryClient.ensureQueryData(buildQueryOptions(subject, topic, studentType));
-    setVariant(studentType);
+    try {
+      await queryClient.ensureQueryData(buildQueryOptions(subject, topic, studentType));
+    } catch (error) {
+      // refreshQueries cancels with `revert`. Logout cancels without it, and must end the change.
+      if (error instanceof CancelledError && error.revert) return changeVariant(studentType);
+      throw error;
+    }
+    return setVariant(studentType);
   }
 
   // The cache keeps the data of a lesson that has since been unpublished or deleted.

@@ -1,6 +1,7 @@
 import { useQueryClient } from "@tanstack/react-query";
 import { useEffect, useMemo } from "react";
 import { recordProgress } from "../api/progress";
+import refreshQueries from "../api/refreshQueries";
 import { getAccessToken, subscribeToLogout } from "../api/session";
 import { useAuth } from "../context/AuthContext";
 import { createProgressRecorder } from "../utils/progressRecorder";
@@ -22,7 +23,7 @@ export default function useProgressRecorder(lessonId, savedProgress, lessonRef) 
       if (getAccessToken() !== token) return;
       try {
         const { isQueued } = await recordProgress({ lessonId, ...update });
-        if (!isQueued) await queryClient.invalidateQueries({ queryKey: PROGRESS_QUERY_KEY });
+        if (!isQueued) await refreshQueries(queryClient, PROGRESS_QUERY_KEY);
       } catch (error) {
         // The next update repeats the position and the fractions, so reading is not interrupted.
         console.warn(`progress update failed: lessonId=${lessonId}`, error);

@@ -1,5 +1,6 @@
 import { keepPreviousData, useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
 import * as inboxApi from "../api/questionInbox";
+import refreshQueries from "../api/refreshQueries";
 import { QUESTION_POLL_INTERVAL_MS } from "../constants/questions";
 import useErrorToast from "./useErrorToast";
 
@@ -20,7 +21,7 @@ function useInboxMutation(request, options = {}) {
   const queryClient = useQueryClient();
   return useMutation({
     mutationFn: (variables) => request(variables),
-    onSuccess: () => queryClient.invalidateQueries({ queryKey: [INBOX_KEY] }),
+    onSuccess: () => refreshQueries(queryClient, [INBOX_KEY]),
     onError: (error) => reportError(error.message),
     ...options,
   });

@@ -7,6 +7,7 @@ import {
   QUESTION_REQUEST_KIND,
   sendQuestion,
 } from "../api/questions";
+import refreshQueries from "../api/refreshQueries";
 import { QUESTION_POLL_INTERVAL_MS } from "../constants/questions";
 import useErrorToast from "./useErrorToast";
 import useQueuedRequests from "./useQueuedRequests";
@@ -33,7 +34,7 @@ export function useConversation(note) {
   const hasUnreadReply = repliedLessons?.some(({ lessonId }) => lessonId === note?.lessonId);
 
   useEffect(() => {
-    if (hasUnreadReply) queryClient.invalidateQueries({ queryKey: CONVERSATIONS_KEY });
+    if (hasUnreadReply) refreshQueries(queryClient, CONVERSATIONS_KEY);
   }, [hasUnreadReply, dataUpdatedAt, queryClient]);
 
   return useQuery({
@@ -64,7 +65,7 @@ export function useAskQuestion() {
         suggestions: conversation?.suggestions ?? [],
         items: [...(conversation?.items ?? []).filter(({ id }) => id !== exchange.id), exchange],
       }));
-      queryClient.invalidateQueries({ queryKey: CONVERSATIONS_KEY });
+      refreshQueries(queryClient, CONVERSATIONS_KEY);
     },
   });
 }
@@ -78,7 +79,7 @@ export function useQuestionFeedback(questionId) {
     onSuccess: () =>
       Promise.all(
         [CONVERSATIONS_KEY, UNREAD_REPLIES_KEY].map((queryKey) =>
-          queryClient.invalidateQueries({ queryKey }),
+          refreshQueries(queryClient, queryKey),
         ),
       ),
   });

@@ -1,6 +1,7 @@
 import { useMutation, useQueryClient } from "@tanstack/react-query";
 import { useEffect } from "react";
 import { saveAnswers, submitAnswers } from "../api/quizzes";
+import refreshQueries from "../api/refreshQueries";
 import { restoreUser } from "../api/session";
 import { useAuth } from "../context/AuthContext";
 import { omitSavedFields } from "../utils/omitSavedFields";
@@ -29,11 +30,10 @@ export default function useQuizAnswers(quiz) {
   const queryKey = getQuizKey(quiz.id);
 
   async function updateCachedQuiz(update) {
-    // A request in flight predates the change. Invalidation alone keeps a query's first request.
+    // A request in flight predates the change.
     await queryClient.cancelQueries({ queryKey });
-    await queryClient.cancelQueries({ queryKey: QUIZ_LIST_KEY });
     queryClient.setQueryData(queryKey, update);
-    queryClient.invalidateQueries({ queryKey: QUIZ_LIST_KEY });
+    refreshQueries(queryClient, QUIZ_LIST_KEY);
   }
 
   const sharedOptions = {
@@ -42,7 +42,7 @@ export default function useQuizAnswers(quiz) {
     onError(error) {
       if (!FINAL_STATUSES.includes(error.status)) return undefined;
       reportError(error.message);
-      return queryClient.invalidateQueries({ queryKey });
+      return refreshQueries(queryClient, queryKey);
     },
   };
   const saving = useMutation({

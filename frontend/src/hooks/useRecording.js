@@ -9,6 +9,7 @@ import {
   retryRecordingUpload,
   uploadRecording,
 } from "../api/recordings";
+import refreshQueries from "../api/refreshQueries";
 
 const POLL_INTERVAL_MS = 1500;
 
@@ -38,7 +39,7 @@ function useRecordingMutation(mutationFn, onSuccess = () => {}) {
   return useMutation({
     mutationFn,
     async onSuccess() {
-      await queryClient.invalidateQueries({ queryKey: ["lessons"] });
+      await refreshQueries(queryClient, ["lessons"]);
       onSuccess();
     },
   });

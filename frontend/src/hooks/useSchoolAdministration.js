@@ -1,4 +1,5 @@
 import { useMutation, useQuery, useQueryClient } from "@tanstack/react-query";
+import refreshQueries from "../api/refreshQueries";
 import {
   fetchSchoolYearPreview,
   fetchSignupCodes,
@@ -10,7 +11,7 @@ export function useSchoolChange(sendChange) {
   const queryClient = useQueryClient();
   return useMutation({
     mutationFn: (variables) => sendChange(variables),
-    onSuccess: () => void queryClient.invalidateQueries(),
+    onSuccess: () => void refreshQueries(queryClient),
     // A result can hold card codes or a temporary password.
     gcTime: 0,
   });

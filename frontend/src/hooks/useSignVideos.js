@@ -1,4 +1,5 @@
 import { useQuery, useQueryClient } from "@tanstack/react-query";
+import refreshQueries from "../api/refreshQueries";
 import { fetchLessonSigns, fetchSignDictionary } from "../api/signVideos";
 import { useAuth } from "../context/AuthContext";
 
@@ -10,7 +11,7 @@ const getPollInterval = (videos) =>
 /** Returns a function that fetches the displayed videos again, with newly signed URLs. */
 export function useRefreshSignVideos() {
   const queryClient = useQueryClient();
-  return () => queryClient.invalidateQueries({ queryKey: ["signVideos"] });
+  return () => refreshQueries(queryClient, ["signVideos"]);
 }
 
 export function useSignDictionary() {

@@ -6,6 +6,7 @@ import {
   retryRecordingUpload,
   uploadRecording,
 } from "../../../api/recordings";
+import refreshQueries from "../../../api/refreshQueries";
 import { renderWithProviders } from "../../../test/renderWithProviders";
 import { buildTeacher } from "../../../test/users";
 import RecordingPanel from "./RecordingPanel";
@@ -38,7 +39,7 @@ test("a draft that arrives later does not overwrite typed words", async () => {
   await userEvent.type(await findTranscriptField(), "My words");
 
   mockRecording({ ...RECORDING, draftTranscript: "Machine words" });
-  await queryClient.invalidateQueries();
+  await refreshQueries(queryClient);
 
   await screen.findByText("Machine words");
   expect(await findTranscriptField()).toHaveValue("My words");
