@@ -1,7 +1,8 @@
-import { registerStudent, signInPage } from "./support/api.js";
+import { registerStudent, signInPage, uploadLesson } from "./support/api.js";
 import { getSpokenTexts, installFakeSynthesizer } from "./support/fakeSynthesizer.js";
 import { buildSurveyLesson } from "./support/lessonTexts.js";
 import { createStudentLesson, getLessonText } from "./support/playback.js";
+import { createSchool } from "./support/schools.js";
 import { getButton, openNewLesson, revealTopic } from "./support/studentDashboard.js";
 import { expect, test } from "./support/test.js";
 
@@ -227,4 +228,19 @@ test("the talk board opens on a page other than the dashboard", async ({ page, r
   await getButton(page, "Talk board").click();
 
   await expect(getButton(page.getByRole("dialog", { name: "Talk board" }), "Speak")).toBeVisible();
+});
+
+test("a topic's picture follows the language of its lesson", async ({ page, request }) => {
+  const { administrator, studentCode } = await createSchool(request);
+  const fields = { topic: "El perro", text: "El perro ladra.", language: "es-ES" };
+  await uploadLesson(request, administrator, fields);
+  await signInPage(page, await registerStudent(request, { schoolCode: studentCode }));
+  const dogPictureUrl = "/pictures/1F415.svg";
+
+  await page.goto("/student-dashboard?subject=science");
+  await expect(getButton(page, "El perro").locator("img")).toHaveAttribute("src", dogPictureUrl);
+
+  await page.getByRole("link", { name: "My progress" }).click();
+  const lessonLink = page.getByRole("link", { name: /El perro/ });
+  await expect(lessonLink.locator("img")).toHaveAttribute("src", dogPictureUrl);
 });

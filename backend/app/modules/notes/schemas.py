@@ -37,6 +37,7 @@ class SubjectListResponse(ApiModel):
 
 class TopicItem(ApiModel):
     topic: str
+    language: str
     lesson_id: int
     reading_minutes: int
     updated_at: datetime

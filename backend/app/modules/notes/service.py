@@ -39,17 +39,19 @@ def list_subjects(
 def list_topics(session: Session, student: Student, query: TopicQuery) -> list[TopicItem]:
     """Return the published topics in the order in which they were first uploaded."""
     require_own_class(student, query.class_name)
-    rows = session.exec(
-        select(Lesson.topic, Lesson.id, LessonRevision.reading_minutes, LessonRevision.created_at)
-        .join(Subject)
+    rows = session.connection().execute(
+        select(col(Lesson.topic), col(Lesson.id).label("lesson_id"))
+        .add_columns(col(LessonRevision.language), col(LessonRevision.reading_minutes))
+        .add_columns(col(LessonRevision.created_at).label("updated_at"))
+        .join_from(Lesson, Subject)
         .join(LessonRevision, col(LessonRevision.id) == Lesson.current_revision_id)
-        .where(match_published_lessons(student), Subject.name_key == create_name_key(query.subject))
+        .where(
+            match_published_lessons(student),
+            col(Subject.name_key) == create_name_key(query.subject),
+        )
         .order_by(col(Lesson.id))
     )
-    return [
-        TopicItem(topic=topic, lesson_id=lesson_id, reading_minutes=minutes, updated_at=created_at)
-        for topic, lesson_id, minutes, created_at in rows
-    ]
+    return [TopicItem(**row) for row in rows.mappings()]
 
 
 def build_note(

@@ -8,7 +8,7 @@ from sqlalchemy import ColumnElement, select
 from sqlmodel import Session, and_, case, col, func, text
 
 from app.modules.assessments.reports import summarize_results
-from app.modules.lessons.models import Lesson
+from app.modules.lessons.models import Lesson, LessonRevision
 from app.modules.progress.models import ActivityEvent, LessonProgress
 from app.modules.progress.report_schemas import (
     ActivityDay,
@@ -38,8 +38,9 @@ def list_lessons(session: Session, condition: ColumnElement[bool]) -> list[Repor
     """Return the newest first."""
     query = (
         select(col(Lesson.id), col(Lesson.class_name), col(Lesson.topic))
-        .add_columns(col(Subject.name).label("subject"))
-        .join(Subject)
+        .add_columns(col(Subject.name).label("subject"), col(LessonRevision.language))
+        .join_from(Lesson, Subject)
+        .join(LessonRevision, col(LessonRevision.id) == Lesson.current_revision_id)
         .where(condition)
         .order_by(col(Lesson.id).desc())
     )

@@ -44,6 +44,7 @@ class ReportLesson(ApiModel):
     class_name: str
     subject: str
     topic: str
+    language: str
 
 
 class Outcome(ApiModel):

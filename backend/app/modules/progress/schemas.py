@@ -24,6 +24,7 @@ class ProgressItem(ApiModel):
     lesson_id: int
     subject: str
     topic: str
+    language: str
     student_type: StudentType
     range: TextRangeSchema | None
     read_fraction: float

@@ -4,7 +4,7 @@ from sqlmodel import Session, col, select
 
 from app.modules.auth.models import User
 from app.modules.auth.principal import Student
-from app.modules.lessons.models import Lesson
+from app.modules.lessons.models import Lesson, LessonRevision
 from app.modules.lessons.service import get_published_lesson
 from app.modules.progress.models import ActivityEvent, LessonProgress
 from app.modules.progress.schemas import ProgressItem, ProgressUpdate
@@ -69,9 +69,10 @@ def add_to_totals(session: Session, event: ActivityEvent, update: ProgressUpdate
 def list_progress(session: Session, student: Student) -> list[ProgressItem]:
     """Return the student's progress in the lessons that they can open now, newest first."""
     query = (
-        select(LessonProgress, Subject.name, Lesson.topic)
+        select(LessonProgress, Subject.name, Lesson.topic, LessonRevision.language)
         .join(Lesson, col(Lesson.id) == LessonProgress.lesson_id)
         .join(Subject, col(Subject.id) == Lesson.subject_id)
+        .join(LessonRevision, col(LessonRevision.id) == Lesson.current_revision_id)
         .where(
             LessonProgress.student_id == student.id,
             Lesson.class_name == student.class_name,
@@ -80,6 +81,12 @@ def list_progress(session: Session, student: Student) -> list[ProgressItem]:
         .order_by(col(LessonProgress.last_opened_at).desc(), col(LessonProgress.id).desc())
     )
     return [
-        ProgressItem(subject=subject, topic=topic, range=row.resume_range, **row.model_dump())
-        for row, subject, topic in session.exec(query)
+        ProgressItem(
+            subject=subject,
+            topic=topic,
+            language=language,
+            range=row.resume_range,
+            **row.model_dump(),
+        )
+        for row, subject, topic, language in session.exec(query)
     ]

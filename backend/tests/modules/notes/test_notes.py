@@ -43,6 +43,14 @@ def test_topics_are_published_lessons_in_upload_order(create_lesson, student_cli
     assert [item["topic"] for item in response.json()["items"]] == ["Seeds", "Flowers"]
 
 
+def test_topic_has_the_language_of_its_lesson(create_lesson, student_client):
+    create_lesson("La lluvia cae.", language="es-ES")
+
+    response = student_client.get("/api/students/topics", params={"subject": "science"})
+
+    assert [item["language"] for item in response.json()["items"]] == ["es-ES"]
+
+
 def test_note_defaults_to_the_account_student_type(cached_lesson, create_client):
     note = fetch_note(create_client("student", student_type="slow_learner"))
 

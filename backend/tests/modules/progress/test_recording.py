@@ -28,6 +28,12 @@ def test_active_seconds_add_up(student_client, send_update):
     assert list_progress(student_client)[0]["activeSeconds"] == 15
 
 
+def test_progress_has_the_language_of_its_lesson(student_client, create_lesson):
+    send_progress(student_client, create_lesson("La lluvia cae.", language="es-ES")["id"])
+
+    assert list_progress(student_client)[0]["language"] == "es-ES"
+
+
 def test_repeated_request_counts_once(student_client, send_update):
     for _ in range(2):
         send_update(requestId="same-request", activeSeconds=10)

@@ -170,6 +170,14 @@ def test_own_summary_omits_classmates(student_client, create_client, lesson_id):
     assert sum(day["activeSeconds"] for day in summary["activity"]) == 5
 
 
+def test_own_summary_has_the_language_of_each_lesson(student_client, create_lesson):
+    create_lesson("La lluvia cae.", language="es-ES")
+
+    summary = student_client.get("/api/students/progress/summary").json()
+
+    assert [lesson["language"] for lesson in summary["lessons"]] == ["es-ES"]
+
+
 def test_export_has_a_row_per_student_and_lesson(
     teacher_client, student_client, lesson_id, create_lesson
 ):

@@ -6,13 +6,11 @@ import { Link } from "react-router-dom";
 import { getStudentLessonPath } from "../../constants/routes";
 import useReportFormats from "../../hooks/useReportFormats";
 import useSubjectLabel from "../../hooks/useSubjectLabel";
-import useWordPictures from "../../hooks/useWordPictures";
 import { getCompletedFraction } from "../../utils/getCompletedFraction";
-import { getTopicPicture } from "../../utils/lessonPictures";
 import Button from "../common/Button";
 import Card from "../common/Card";
-import Pictogram from "../common/Pictogram";
 import ProgressBar from "../common/ProgressBar";
+import TopicPicture from "../student/TopicPicture";
 import { lessonsPropType } from "./propTypes";
 
 const COLLAPSED_COUNT = 4;
@@ -24,13 +22,12 @@ const STATUS_STYLES = {
 
 /** A student's lessons that have one status, each linked to the lesson. */
 export default function OwnLessonsCard({ status, lessons }) {
-  const { t, i18n } = useTranslation("progress");
+  const { t } = useTranslation("progress");
   const { formatPercent } = useReportFormats();
   const getSubjectLabel = useSubjectLabel();
-  const findPicture = useWordPictures(i18n.resolvedLanguage);
   const [isExpanded, setIsExpanded] = useState(false);
 
-  function renderLesson({ id, subject, topic, record }) {
+  function renderLesson({ id, subject, topic, language, record }) {
     const fraction = status === "started" ? getCompletedFraction(record) : null;
     const details = [
       getSubjectLabel(subject),
@@ -43,12 +40,11 @@ export default function OwnLessonsCard({ status, lessons }) {
           to={getStudentLessonPath({ subject, topic })}
           className="flex h-full flex-wrap items-center gap-3 rounded-xl border p-3 transition-colors hover:bg-sunken"
         >
-          <Pictogram
-            pictureId={getTopicPicture({ subject, topic }, findPicture)}
-            className="size-12"
-          />
+          <TopicPicture lesson={{ subject, topic, language }} className="size-12" />
           <div className="max-w-full grow basis-28">
-            <p className="text-lg leading-snug font-bold">{topic}</p>
+            <p lang={language} className="text-lg leading-snug font-bold">
+              {topic}
+            </p>
             <p className="text-ink-muted">{details.filter(Boolean).join(" · ")}</p>
             {fraction !== null && (
               <div aria-hidden className="mt-2">

@@ -43,6 +43,7 @@ export const lessonsPropType = PropTypes.arrayOf(
     id: PropTypes.number.isRequired,
     subject: PropTypes.string.isRequired,
     topic: PropTypes.string.isRequired,
+    language: PropTypes.string,
     record: recordPropType,
   }),
 );

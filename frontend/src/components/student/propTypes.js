@@ -35,6 +35,7 @@ export const progressPropType = PropTypes.shape({
   lessonId: PropTypes.number.isRequired,
   subject: PropTypes.string.isRequired,
   topic: PropTypes.string.isRequired,
+  language: PropTypes.string,
   activeSeconds: PropTypes.number.isRequired,
   isFinished: PropTypes.bool.isRequired,
 });

@@ -2,12 +2,12 @@ import clsx from "clsx";
 import { Check } from "lucide-react";
 import PropTypes from "prop-types";
 import { useId } from "react";
-import Pictogram from "../../common/Pictogram";
 
 /** A large picture button for a subject or topic. `children` is its accessible description. */
 export default function ChoiceTile({
   label,
-  pictureId,
+  labelLanguage,
+  renderPicture,
   isSelected,
   isLarge = false,
   children = null,
@@ -29,11 +29,12 @@ export default function ChoiceTile({
       )}
       {...buttonProps}
     >
-      <Pictogram pictureId={pictureId} className={isLarge ? "size-12 sm:size-16" : "size-12"} />
+      {renderPicture(isLarge ? "size-12 sm:size-16" : "size-12")}
       {/* Without min-w-0, a word that is too long for the row moves the text below the picture. */}
       <span className="max-w-full flex-1">
         <span
           id={`${id}-label`}
+          lang={labelLanguage}
           className={clsx(
             "block leading-tight font-bold",
             isLarge ? "text-xl sm:text-2xl" : "text-lg",
@@ -59,7 +60,8 @@ export default function ChoiceTile({
 
 ChoiceTile.propTypes = {
   label: PropTypes.string.isRequired,
-  pictureId: PropTypes.string.isRequired,
+  labelLanguage: PropTypes.string,
+  renderPicture: PropTypes.func.isRequired,
   isSelected: PropTypes.bool.isRequired,
   isLarge: PropTypes.bool,
   children: PropTypes.node,

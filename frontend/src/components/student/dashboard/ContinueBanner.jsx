@@ -3,19 +3,16 @@ import PropTypes from "prop-types";
 import { useId } from "react";
 import { useTranslation } from "react-i18next";
 import useSubjectLabel from "../../../hooks/useSubjectLabel";
-import useWordPictures from "../../../hooks/useWordPictures";
 import { getCompletedFraction } from "../../../utils/getCompletedFraction";
-import { getTopicPicture } from "../../../utils/lessonPictures";
 import Button from "../../common/Button";
-import Pictogram from "../../common/Pictogram";
 import { progressPropType } from "../propTypes";
+import TopicPicture from "../TopicPicture";
 
 /** Offers to reopen an unfinished lesson at its saved position. */
 export default function ContinueBanner({ progress, onSelectTopic }) {
-  const { t, i18n } = useTranslation("student");
+  const { t } = useTranslation("student");
   const titleId = useId();
   const getSubjectLabel = useSubjectLabel();
-  const findPicture = useWordPictures(i18n.resolvedLanguage);
   const percent = Math.round(getCompletedFraction(progress) * 100);
 
   return (
@@ -23,15 +20,17 @@ export default function ContinueBanner({ progress, onSelectTopic }) {
       aria-labelledby={titleId}
       className="flex flex-wrap items-center gap-x-5 gap-y-4 rounded-2xl border border-transparent bg-origin-border p-4 text-on-primary shadow-md [--color-focus:var(--color-on-primary)] bg-brand sm:p-6 lg:col-span-2"
     >
-      <Pictogram
-        pictureId={getTopicPicture(progress, findPicture)}
+      <TopicPicture
+        lesson={progress}
         className="size-20 -rotate-3 rounded-2xl! p-2 shadow-md max-sm:hidden"
       />
       <div className="min-w-0 grow basis-48">
         <h2 id={titleId} className="font-medium">
           {t("continue.title")}
         </h2>
-        <p className="text-2xl leading-tight font-bold tracking-tight">{progress.topic}</p>
+        <p lang={progress.language} className="text-2xl leading-tight font-bold tracking-tight">
+          {progress.topic}
+        </p>
         <div className="mt-2 flex flex-wrap items-center gap-x-3 gap-y-1">
           <span
             aria-hidden

@@ -6,6 +6,7 @@ import useSubjectLabel from "../../../hooks/useSubjectLabel";
 import useWordPictures from "../../../hooks/useWordPictures";
 import { getSubjectPicture } from "../../../utils/lessonPictures";
 import Card from "../../common/Card";
+import Pictogram from "../../common/Pictogram";
 import { progressPropType, selectionPropType } from "../propTypes";
 import ChoiceTile from "./ChoiceTile";
 import PickerSection from "./PickerSection";
@@ -48,7 +49,12 @@ export default function LessonPicker({
             <li key={subjectName} className="max-w-full min-w-[min(12rem,100%)] grow sm:max-w-1/2">
               <ChoiceTile
                 label={getSubjectLabel(subjectName)}
-                pictureId={getSubjectPicture(subjectName, findPicture)}
+                renderPicture={(pictureClassName) => (
+                  <Pictogram
+                    pictureId={getSubjectPicture(subjectName, findPicture)}
+                    className={pictureClassName}
+                  />
+                )}
                 isSelected={subjectName === subject}
                 isLarge={isAudioFirst}
                 onClick={() => handleSelectSubject(subjectName)}

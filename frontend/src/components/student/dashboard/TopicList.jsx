@@ -5,11 +5,10 @@ import PropTypes from "prop-types";
 import { useEffect, useRef, useState } from "react";
 import { flushSync } from "react-dom";
 import { useTranslation } from "react-i18next";
-import useWordPictures from "../../../hooks/useWordPictures";
-import { getTopicPicture } from "../../../utils/lessonPictures";
 import Button from "../../common/Button";
 import { progressPropType } from "../propTypes";
 import ReadingTime from "../ReadingTime";
+import TopicPicture from "../TopicPicture";
 import ChoiceTile from "./ChoiceTile";
 import { LESSON_MODULE_QUERY } from "./lessonModuleQuery";
 import TopicStatus from "./TopicStatus";
@@ -28,9 +27,8 @@ export default function TopicList({
   onPrefetchTopic,
   onSelectTopic,
 }) {
-  const { t, i18n } = useTranslation("student");
+  const { t } = useTranslation("student");
   const queryClient = useQueryClient();
-  const findPicture = useWordPictures(i18n.resolvedLanguage);
   const listRef = useRef(null);
   const [isShowingAll, setIsShowingAll] = useState(false);
   if (
@@ -74,11 +72,14 @@ export default function TopicList({
             : "grid-cols-[repeat(auto-fill,minmax(min(17rem,100%),1fr))]",
         )}
       >
-        {visibleTopics.map(({ topic, lessonId, readingMinutes }) => (
+        {visibleTopics.map(({ topic, language, lessonId, readingMinutes }) => (
           <li key={lessonId}>
             <ChoiceTile
               label={topic}
-              pictureId={getTopicPicture({ subject, topic }, findPicture)}
+              labelLanguage={language}
+              renderPicture={(className) => (
+                <TopicPicture lesson={{ subject, topic, language }} className={className} />
+              )}
               isSelected={topic === selectedTopic}
               isLarge={isLarge}
               onClick={() => onSelectTopic(topic)}
@@ -113,6 +114,7 @@ TopicList.propTypes = {
   topics: PropTypes.arrayOf(
     PropTypes.shape({
       topic: PropTypes.string.isRequired,
+      language: PropTypes.string,
       lessonId: PropTypes.number.isRequired,
       readingMinutes: PropTypes.number.isRequired,
     }),

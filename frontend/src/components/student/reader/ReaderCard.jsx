@@ -2,26 +2,23 @@ import { Maximize2 } from "lucide-react";
 import PropTypes from "prop-types";
 import { useTranslation } from "react-i18next";
 import useSubjectLabel from "../../../hooks/useSubjectLabel";
-import useWordPictures from "../../../hooks/useWordPictures";
-import { getTopicPicture } from "../../../utils/lessonPictures";
 import Card from "../../common/Card";
 import IconButton from "../../common/IconButton";
-import Pictogram from "../../common/Pictogram";
 import { notePropType } from "../propTypes";
 import ReadingTime from "../ReadingTime";
+import TopicPicture from "../TopicPicture";
 
 /** The reader on the page: the lesson's title and `tools` above `children`. */
 export default function ReaderCard({ note, tools, onExpand = null, children }) {
   const { t } = useTranslation("student");
   const getSubjectLabel = useSubjectLabel();
-  const findPicture = useWordPictures(note.language);
 
   return (
     <Card as="div" className="flex flex-col gap-3 max-sm:p-2! sm:p-5!">
       <div className="flex flex-wrap items-center gap-3 max-sm:p-2">
         <div className="isolate flex min-w-0 grow flex-wrap items-center gap-3">
-          <Pictogram
-            pictureId={getTopicPicture(note, findPicture)}
+          <TopicPicture
+            lesson={note}
             className="size-12 rounded-xl border border-accent-line p-0.5"
           />
           <div className="max-w-full flex-1">
