@@ -10,7 +10,12 @@ const manifest = JSON.parse(readFileSync(path.join(buildDirectory, ".vite/manife
 const SIGNED_IN_MODULES = ["components/layout/AppLayout.jsx", "api/auth.js"];
 const STUDENT_DASHBOARD = {
   maxKilobytes: 200,
-  modules: [...SIGNED_IN_MODULES, "pages/StudentDashboardPage.jsx", "constants/pictures/en.json"],
+  modules: [
+    ...SIGNED_IN_MODULES,
+    "components/layout/ToastDock.jsx",
+    "pages/StudentDashboardPage.jsx",
+    "constants/pictures/en.json",
+  ],
   namespaces: ["offline", "student", "questions"],
 };
 const ROUTES = {

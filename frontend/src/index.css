@@ -22,8 +22,11 @@
   }
 
   html {
-    /* Keeps a focused element clear of the sticky header (WCAG 2.4.11). */
+    /* Keeps a focused element clear of the sticky header and the bottom bars (WCAG 2.4.11). */
     scroll-padding-top: calc(var(--header-height) + 1rem);
+    scroll-padding-bottom: calc(
+      var(--speech-toolbar-height, 0px) + var(--toast-dock-height, 0px) + 0.5rem
+    );
   }
 
   html[data-font-size="large"] {

@@ -7,7 +7,7 @@ export default function BoardButton(buttonProps) {
   const { t } = useTranslation("student");
   return (
     <Button icon={LayoutGrid} aria-haspopup="dialog" {...buttonProps}>
-      {t("openBoard")}
+      <span>{t("openBoard")}</span>
     </Button>
   );
 }

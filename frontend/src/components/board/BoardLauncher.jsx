@@ -1,7 +1,8 @@
 import PropTypes from "prop-types";
-import { lazy, Suspense, useEffect, useImperativeHandle, useState } from "react";
-import { flushSync } from "react-dom";
+import { lazy, Suspense, use, useEffect, useImperativeHandle, useState } from "react";
+import { createPortal, flushSync } from "react-dom";
 import { useTranslation } from "react-i18next";
+import { BoardSlotContext } from "../../context/BoardSlotContext";
 import useBoardSettings from "../../hooks/useBoardSettings";
 import { isSwitchKey } from "../../hooks/useSwitchScanning";
 import BoardButton from "./BoardButton";
@@ -9,12 +10,13 @@ import BoardButton from "./BoardButton";
 const CommunicationBoardDialog = lazy(() => import("./CommunicationBoardDialog"));
 
 /**
- * A floating button for the communication board, with the key words of `note` if there is one.
+ * The header's button for the communication board, with the key words of `note` if there is one.
  * It is hidden while the page has a board button marked `data-answer-board`.
  */
 export default function BoardLauncher({ ref = null, note = null, onAsk = null }) {
   const { t } = useTranslation("student");
   const { scanMode } = useBoardSettings();
+  const slot = use(BoardSlotContext);
   const [isOpen, setIsOpen] = useState(false);
   useImperativeHandle(ref, () => ({ openBoard: () => setIsOpen(true) }), []);
 
@@ -38,11 +40,15 @@ export default function BoardLauncher({ ref = null, note = null, onAsk = null })
 
   return (
     <>
-      <BoardButton
-        size="lg"
-        onClick={() => setIsOpen(true)}
-        className="fixed right-4 bottom-[calc(var(--speech-toolbar-height,0px)+1rem)] z-30 rounded-full! shadow-xl! ring-4 ring-page max-sm:min-h-12 max-sm:px-4 max-sm:py-2 max-sm:text-base print:hidden [html:has(&)]:scroll-pb-24 [html:has(&)]:[--board-button-height:4.5rem] [main:has([data-answer-board])_&]:hidden"
-      />
+      {slot &&
+        createPortal(
+          <BoardButton
+            data-board-launcher
+            onClick={() => setIsOpen(true)}
+            className="py-0! leading-tight @max-[30rem]:px-3 @max-[17rem]:*:[span]:sr-only [body:has([data-answer-board])_&]:hidden"
+          />,
+          slot,
+        )}
       <Suspense>
         {isOpen && (
           <CommunicationBoardDialog

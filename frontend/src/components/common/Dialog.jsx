@@ -57,7 +57,7 @@ export default function Dialog({
       <RadixDialog.Portal>
         <RadixDialog.Overlay
           className={clsx(
-            "fixed inset-0 z-50 flex items-start overflow-y-auto bg-slate-950/60",
+            "fixed inset-0 bottom-[var(--toast-dock-height,0px)] z-50 flex items-start overflow-y-auto bg-slate-950/60",
             size !== "full" && "backdrop-blur-sm",
             !isEdgeToEdge && "p-[12px] sm:p-6",
           )}

@@ -1,4 +1,5 @@
 import { Menu } from "lucide-react";
+import PropTypes from "prop-types";
 import { lazy, Suspense, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { MAIN_LINKS } from "../../constants/navigation";
@@ -14,7 +15,7 @@ const InboxCountBadge = lazy(() => import("../questions/InboxCountBadge"));
 const NavigationDrawer = lazy(() => import("./NavigationDrawer"));
 
 /** The signed-in header. Container queries in rem switch to the drawer sooner with large text. */
-export default function AppHeader() {
+export default function AppHeader({ boardSlotRef }) {
   const { t } = useTranslation();
   const { user } = useAuth();
   const [isDrawerOpen, setIsDrawerOpen] = useState(false);
@@ -28,6 +29,7 @@ export default function AppHeader() {
       >
         <NavigationLinks links={links} isHorizontal hasIcons={user.role === "student"} />
       </nav>
+      <div ref={boardSlotRef} className="contents" />
       <ThemeToggle />
       <div className="hidden @min-[58rem]:block">
         <AccountMenu />
@@ -49,3 +51,5 @@ export default function AppHeader() {
     </HeaderBar>
   );
 }
+
+AppHeader.propTypes = { boardSlotRef: PropTypes.func.isRequired };

@@ -2,10 +2,7 @@ import { useTranslation } from "react-i18next";
 import { useToastList } from "../../context/ToastContext";
 import Toast from "./Toast";
 
-/**
- * The live region that shows queued toasts at the bottom right, above the fixed controls. Beside an
- * open lesson that corner holds the question form, so they show at the top.
- */
+/** The live region that shows queued toasts at the bottom right, or in a student's ToastDock. */
 export default function ToastViewport() {
   const { t } = useTranslation();
   const toasts = useToastList();
@@ -14,7 +11,7 @@ export default function ToastViewport() {
       data-toast-viewport
       aria-label={t("toasts.label")}
       aria-live="polite"
-      className="pointer-events-none fixed right-0 bottom-[calc(var(--speech-toolbar-height,0px)+var(--board-button-height,0px))] z-60 flex w-full max-w-md flex-col gap-2 p-4 print:hidden lg:[body:has([data-open-lesson])_&]:top-(--header-height)"
+      className="pointer-events-none fixed right-0 bottom-[var(--speech-toolbar-height,0px)] z-60 flex w-full max-w-md flex-col gap-2 p-4 print:hidden"
     >
       {toasts.map((toast) => (
         <Toast key={toast.id} {...toast} />

@@ -38,7 +38,7 @@ export default function OfflineNotice() {
           {/* The bar covers this label until it scrolls away, as it does when a lesson opens. */}
           <p
             aria-hidden
-            className="fixed top-0 left-1/2 z-20 flex -translate-x-1/2 items-center gap-1.5 rounded-b-lg border border-t-0 border-warning-line bg-warning-soft px-3 py-0.5 text-sm font-semibold whitespace-nowrap text-warning-ink print:hidden [@media(min-height:30rem)]:top-(--header-height)"
+            className="fixed inset-x-0 top-0 z-20 flex items-center justify-center gap-1.5 border-b border-warning-line bg-warning-soft px-3 py-0.5 text-sm font-semibold whitespace-nowrap text-warning-ink print:hidden [@media(min-height:30rem)]:top-(--header-height) [html:has(&)]:scroll-pt-[calc(var(--header-height)+2.5rem)]"
           >
             <WifiOff className="size-4" />
             {t("title")}

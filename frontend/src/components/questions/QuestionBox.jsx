@@ -14,10 +14,10 @@ import Conversation from "./Conversation";
 import QuestionForm from "./QuestionForm";
 import SuggestionChips from "./SuggestionChips";
 
-// Beside the lesson, the card fits between the header and the fixed controls, so that a long
+// Beside the lesson, the card fits between the header and the bottom bars, so that a long
 // conversation scrolls and the form stays in the viewport.
 const SIDE_COLUMN_CLASSES =
-  "lg:max-h-[max(30rem,100dvh-var(--header-height)-var(--speech-toolbar-height,0px)-var(--board-button-height,0px)-2rem)] lg:overflow-y-auto lg:has-data-voice-problem:max-h-none";
+  "lg:max-h-[max(30rem,100dvh-var(--header-height)-var(--speech-toolbar-height,0px)-var(--toast-dock-height,0px)-2rem)] lg:overflow-y-auto lg:has-data-voice-problem:max-h-none";
 
 /** A student's conversation about one lesson. `ref` offers insertText and focusInput. */
 export default function QuestionBox({

@@ -36,7 +36,7 @@ export default function SpeechToolbar({ commands }) {
     <section
       aria-label={t("toolbar.label")}
       onFocus={handleFocus}
-      className="speech-toolbar sticky bottom-0 z-30 border-t bg-surface print:hidden"
+      className="speech-toolbar sticky bottom-[var(--toast-dock-height,0px)] z-30 border-t bg-surface print:hidden"
     >
       <div className="mx-auto flex max-w-7xl justify-center gap-[4px] px-[6px] py-[6px]">
         {SPEECH_SHORTCUTS.map(({ command, letter }) => {

@@ -79,7 +79,6 @@ export default function LessonWorkspace({ selection }) {
 
   return (
     <div
-      data-open-lesson={topic ? "" : undefined}
       className={clsx(
         "grid grid-cols-1 gap-6 lg:grid-cols-3",
         topic && "min-h-[80dvh] content-start",

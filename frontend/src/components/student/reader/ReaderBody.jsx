@@ -17,17 +17,19 @@ export default function ReaderBody({
   onShowSpokenText = null,
 }) {
   const playerPanel = reader.player && (
-    <LessonPlayer
-      player={reader.player}
-      note={note}
-      size={isAudioFirst ? "large" : "regular"}
-      onShowSpokenText={onShowSpokenText}
-    />
+    <div data-primary-controls>
+      <LessonPlayer
+        player={reader.player}
+        note={note}
+        size={isAudioFirst ? "large" : "regular"}
+        onShowSpokenText={onShowSpokenText}
+      />
+    </div>
   );
 
   return (
     <>
-      {isAudioFirst && <div data-primary-controls>{playerPanel}</div>}
+      {isAudioFirst && playerPanel}
       <div ref={ref} className="flex grow flex-wrap gap-4 empty:hidden">
         {note.content && (
           <div className="flex min-w-0 grow-3 basis-96 flex-col gap-3">

@@ -16,6 +16,7 @@ import MoreBelowButton from "./MoreBelowButton";
 export default function ReadingArea({ note, reader, settings, isExpanded }) {
   const { player, position, step } = reader;
   const [contentElement, setContentElement] = useState(null);
+  const [endMarker, setEndMarker] = useState(null);
   const findPicture = useWordPictures(note.language);
   const { wordSigns } = useNoteSigns(note, settings);
   const hasCapsules = Boolean(step && settings.wordCapsules);
@@ -46,34 +47,41 @@ export default function ReadingArea({ note, reader, settings, isExpanded }) {
     <>
       <div
         className={clsx(
-          "isolate overflow-y-auto rounded-xl border reading-surface",
+          "flex flex-col rounded-xl border",
           isExpanded ? "h-56 grow" : "max-h-96",
           // A constant height keeps Back and Next under the pointer from step to step.
           step && !isExpanded && "h-96",
         )}
       >
-        <div ref={setContentElement} className="relative min-h-full p-3 sm:p-5">
-          <div
-            className={clsx("mx-auto text-(length:--reading-size)", !hasCapsules && "max-w-[35em]")}
-          >
-            <LessonText
-              note={note}
-              player={player}
-              blockIds={step?.blockIds}
-              headingOffset={2}
-              hasCaptions={settings.visualAids && note.studentType !== "hearing_impaired"}
-              hasCapsules={hasCapsules}
-              markedRanges={position.markedRanges}
-              scrollRange={position.scrollRange}
-              canSpeak={player !== null}
-              renderWordPicture={renderWordPicture}
-              renderWordSign={renderWordSign}
-              renderInlinePicture={settings.visualAids ? renderInlinePicture : null}
-              onReadProgress={reader.reportReading}
-            />
+        <div className="isolate grow overflow-y-auto rounded-[calc(var(--radius-xl)-1px)] reading-surface not-last:rounded-b-none">
+          <div ref={setContentElement} className="relative min-h-full p-3 sm:p-5">
+            <div
+              className={clsx(
+                "mx-auto text-(length:--reading-size)",
+                !hasCapsules && "max-w-[35em]",
+              )}
+            >
+              <LessonText
+                note={note}
+                player={player}
+                blockIds={step?.blockIds}
+                headingOffset={2}
+                hasCaptions={settings.visualAids && note.studentType !== "hearing_impaired"}
+                hasCapsules={hasCapsules}
+                markedRanges={position.markedRanges}
+                scrollRange={position.scrollRange}
+                canSpeak={player !== null}
+                renderWordPicture={renderWordPicture}
+                renderWordSign={renderWordSign}
+                renderInlinePicture={settings.visualAids ? renderInlinePicture : null}
+                onReadProgress={reader.reportReading}
+              />
+            </div>
+            {/* Its height keeps the scroll position when the button below is removed. */}
+            {step && <div ref={setEndMarker} className="h-8" />}
           </div>
-          {step && <MoreBelowButton />}
         </div>
+        {endMarker && <MoreBelowButton endMarker={endMarker} />}
       </div>
       {settings.lineFocus > 0 && contentElement && (
         <LineFocus
