@@ -4,14 +4,18 @@ import re
 from collections.abc import Iterator, Sequence
 from itertools import groupby
 
-from app.content.adaptation.language_data import get_rule, load_rule_pattern, load_rule_words
+from app.content.adaptation.language_data import get_rule, load_rule_pattern
 from app.content.adaptation.prose import Paragraph, Sentence
-from app.content.adaptation.term_index import split_term
+from app.content.adaptation.statements import has_english_main_clause
+from app.content.adaptation.terms import MAX_TERM_WORDS, stem_phrase
+from app.content.adaptation.terms import is_term as is_term
 from app.content.text.blocks import OBJECT_CHARACTER, Block
+from app.content.text.languages import get_language_code
 
-MAX_TERM_WORDS = 4
 MAX_DEFINITION_WORDS = 50
 ENTRY_PATTERN = re.compile(r"(?P<term>[^:–—.?!]{2,50}?)\s?(?::|\s[–—-])\s+(?P<definition>\S.*)")
+# A pronunciation or an abbreviation after the term.
+TERM_NOTE_PATTERN = re.compile(r"\s+\([^()]*\)?$")
 
 
 def find_bold_terms(paragraph: Paragraph) -> list[str]:
@@ -20,12 +24,17 @@ def find_bold_terms(paragraph: Paragraph) -> list[str]:
     return [phrase.strip(" :.,") for phrase in phrases if len(phrase.split()) <= MAX_TERM_WORDS]
 
 
-def is_term(text: str, language: str) -> bool:
-    words = split_term(text)
-    if not 0 < len(words) <= MAX_TERM_WORDS or OBJECT_CHARACTER in text or len(text) < 2:
+def is_meaning(term: str, text: str, language: str) -> bool:
+    """Tell "Tuber: a swollen stem" from a labelled remark such as "Storage: The stem swells"."""
+    first_sentence = text.partition(". ")[0]
+    if "?" in first_sentence or not load_rule_pattern(language, "meaningStartPattern").match(text):
         return False
-    non_terms = load_rule_words(language, "nonTermWords")
-    return words[0] not in non_terms and words[-1] not in non_terms and not words[-1].isdigit()
+    is_english_sentence = get_language_code(language) == "en" and text[0].isupper()
+    if not (is_english_sentence and has_english_main_clause(first_sentence)):
+        return True
+    subject_stems = stem_phrase(first_sentence, language)[: MAX_TERM_WORDS + 1]
+    is_about_term = set(stem_phrase(term, language)) <= set(subject_stems)
+    return is_about_term and bool(load_rule_pattern(language, "definitionCuePattern").search(text))
 
 
 def find_entry_definition(paragraph: Paragraph, language: str) -> Iterator[tuple[str, str]]:
@@ -34,9 +43,11 @@ def find_entry_definition(paragraph: Paragraph, language: str) -> Iterator[tuple
     if not match:
         return
     is_word_list = load_rule_pattern(language, "glossaryHeadingPattern").search(paragraph.heading)
-    is_noun_phrase = load_rule_pattern(language, "meaningStartPattern").match(match["definition"])
-    if is_word_list or (match["term"] in find_bold_terms(paragraph) and is_noun_phrase):
-        yield match["term"], match["definition"]
+    term, definition = match["term"], match["definition"]
+    if is_word_list or (
+        term in find_bold_terms(paragraph) and is_meaning(term, definition, language)
+    ):
+        yield term, definition
 
 
 def find_sentence_terms(sentence: Sentence, bold_terms: list[str], language: str) -> Iterator[str]:
@@ -60,6 +71,7 @@ def find_sentence_terms(sentence: Sentence, bold_terms: list[str], language: str
 def find_prose_definitions(paragraph: Paragraph, language: str) -> Iterator[tuple[str, str]]:
     bold_terms = find_bold_terms(paragraph)
     dependent_pattern = load_rule_pattern(language, "dependentOpeningPattern")
+    dangling_pattern = load_rule_pattern(language, "danglingPronounPattern")
     for index, sentence in enumerate(paragraph.sentences):
         if len(sentence.words) > MAX_DEFINITION_WORDS:
             continue
@@ -67,7 +79,7 @@ def find_prose_definitions(paragraph: Paragraph, language: str) -> Iterator[tupl
             # "This is called X" defines X only together with the sentence before it.
             if not dependent_pattern.match(sentence.text):
                 yield term, sentence.text
-            elif index > 0:
+            elif index > 0 and not dangling_pattern.match(paragraph.sentences[index - 1].text):
                 yield term, f"{paragraph.sentences[index - 1].text} {sentence.text}"
 
 
@@ -94,7 +106,8 @@ def find_lesson_definitions(
         *(pair for paragraph in prose for pair in find_entry_definition(paragraph, language)),
         *(pair for paragraph in prose for pair in find_prose_definitions(paragraph, language)),
     ]
-    for term, definition in candidates:
+    for label, definition in candidates:
+        term = TERM_NOTE_PATTERN.sub("", label).strip()
         is_complete = OBJECT_CHARACTER not in definition and "__" not in definition
         if is_term(term, language) and is_complete and definition:
-            yield term.strip(), definition
+            yield term, definition

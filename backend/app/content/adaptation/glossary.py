@@ -5,6 +5,7 @@ from collections import Counter, defaultdict
 from collections.abc import Iterable, Mapping, Sequence
 from dataclasses import dataclass, replace
 from functools import cache
+from itertools import chain
 
 from app.content.adaptation.definitions import find_lesson_definitions
 from app.content.adaptation.english.morphology import pluralize_noun
@@ -19,6 +20,8 @@ from app.content.text.words import remove_accents
 MAX_SCHOOL_ENTRIES = 40
 # A term with other senses needs this much evidence: cue words, plus one for a matching subject.
 MIN_SENSE_EVIDENCE = 2
+# In a lesson of another subject, one cue word must be within this many words of the term.
+CUE_DISTANCE = 25
 LONG_PLURAL_PATTERN = re.compile(r"(?<=\w{3}[^sui])s$")
 
 
@@ -59,18 +62,26 @@ def load_school_glossary(language_code: str) -> tuple[TermIndex, Mapping[str, li
             )
             for form in inflect_term(term, language_code):
                 senses[form].append(sense)
-    return TermIndex(senses), senses
+    # An idiom matches before the term inside it, and has no sense.
+    return TermIndex([*senses, *get_rule(language_code, "idioms")]), dict(senses)
 
 
-def choose_sense(senses: Sequence[Sense], lesson_words: set[str], subject: str) -> Sense | None:
+def count_cues(sense: Sense, words: set[str]) -> int:
+    return sum(cue in words or f"{cue}s" in words for cue in sense.cue_words)
+
+
+def choose_sense(
+    senses: Sequence[Sense], nearby_words: set[str], lesson_words: set[str], subject: str
+) -> Sense | None:
     def count_evidence(sense: Sense) -> int:
         if not sense.cue_words:
             return MIN_SENSE_EVIDENCE
-        cue_count = sum(cue in lesson_words or f"{cue}s" in lesson_words for cue in sense.cue_words)
-        return cue_count + (not sense.subject_words.isdisjoint(split_term(subject)))
+        if not sense.subject_words.isdisjoint(split_term(subject)):
+            return count_cues(sense, lesson_words) + 1
+        return count_cues(sense, lesson_words) if count_cues(sense, nearby_words) else 0
 
-    best_sense = max(senses, key=count_evidence)
-    return best_sense if count_evidence(best_sense) >= MIN_SENSE_EVIDENCE else None
+    supported_senses = (sense for sense in senses if count_evidence(sense) >= MIN_SENSE_EVIDENCE)
+    return max(supported_senses, key=count_evidence, default=None)
 
 
 def split_into_word_runs(blocks: Sequence[Block], language_code: str) -> list[Phrase]:
@@ -81,17 +92,38 @@ def split_into_word_runs(blocks: Sequence[Block], language_code: str) -> list[Ph
     return [split_term(text) for text in texts]
 
 
-def count_forms(index: TermIndex, word_runs: Iterable[Phrase]) -> Counter[str]:
+def list_word_runs(
+    blocks: Sequence[Block], paragraphs: Sequence[Paragraph], language_code: str
+) -> list[Phrase]:
+    """Return the runs of `split_into_word_runs`, reusing the words that `paragraphs` have."""
+    if language_code == "fr":
+        return split_into_word_runs(blocks, language_code)
+    runs = {
+        paragraph.block.id: tuple(chain.from_iterable(s.spellings for s in paragraph.sentences))
+        for paragraph in paragraphs
+    }
+    return [runs.get(b.id) or split_term(b.text) for b in blocks if b.kind != "code"]
+
+
+def count_forms(index: TermIndex, word_runs: Iterable[Sequence[str]]) -> Counter[str]:
     return Counter(form for words in word_runs for _, _, form in index.find_terms(words))
 
 
 def find_school_entries(source: LessonSource, word_runs: list[Phrase]) -> list[GlossaryEntry]:
     """Return the school glossary's entries for the lesson, most frequent first."""
     index, senses_by_form = load_school_glossary(get_language_code(source.language))
-    lesson_words = {word for words in word_runs for word in words}
+    # The empty separator keeps a term from spanning two blocks.
+    words = [word for run in word_runs for word in (*run, "")]
+    form_counts: Counter[str] = Counter()
+    nearby_words: dict[str, set[str]] = defaultdict(set)
+    for start, end, form in index.find_terms(words):
+        form_counts[form] += 1
+        nearby_words[form].update(words[max(0, start - CUE_DISTANCE) : end + CUE_DISTANCE])
+    lesson_words = set(words)
     sense_counts: Counter[Sense] = Counter()
-    for form, count in count_forms(index, word_runs).items():
-        if sense := choose_sense(senses_by_form[form], lesson_words, source.subject):
+    for form, count in form_counts.items():
+        senses = senses_by_form.get(form, ())
+        if sense := choose_sense(senses, nearby_words[form], lesson_words, source.subject):
             sense_counts[sense] += count
     return [
         GlossaryEntry(sense.term, sense.definition, "school")
@@ -120,7 +152,7 @@ def build_glossary(
 ) -> list[GlossaryEntry]:
     """Return the entries in alphabetical order. Each form belongs to one entry."""
     code = get_language_code(source.language)
-    word_runs = split_into_word_runs(blocks, code)
+    word_runs = list_word_runs(blocks, paragraphs, code)
     definitions: dict[str, str] = {}
     for term, definition in find_lesson_definitions(blocks, paragraphs, source.language):
         definitions.setdefault(term, definition)

@@ -11,6 +11,7 @@ from app.content.text.sentences import split_sentences
 from app.content.text.words import Span, find_words, normalize_word
 
 MAX_INSTRUCTION_LENGTH = 80
+MAX_TITLE_WORDS = 8
 
 
 @dataclass(frozen=True, slots=True)
@@ -52,11 +53,28 @@ class Paragraph:
         return sum(len(sentence.words) for sentence in self.sentences)
 
 
-def find_sentences(styled: StyledText, language: str) -> list[Sentence]:
+def is_bold_title(block: Block) -> bool:
+    is_bold = any(
+        span.kind == "strong" and span.end - span.start == len(block.text) for span in block.spans
+    )
+    if not is_bold or OBJECT_CHARACTER in block.text:
+        return False
+    return len(block.text.split()) <= MAX_TITLE_WORDS and block.text[-1].isalnum()
+
+
+def find_sentences(
+    styled: StyledText, language: str, known_sentences: Sequence[Sentence] = ()
+) -> list[Sentence]:
+    """A sentence with the text of one of `known_sentences` reuses its words."""
+    known_by_text = {sentence.text: sentence for sentence in known_sentences}
     sentences = []
     for span in split_sentences(styled.text, language):
-        words = find_words(span.text)
-        spellings = [normalize_word(word.text) for word in words]
+        if known := known_by_text.get(span.text):
+            words, spellings = known.words, known.spellings
+        else:
+            words = find_words(span.text)
+            # No word contains a space, and one call is faster than one for each word.
+            spellings = normalize_word(" ".join([word.text for word in words])).split()
         sentences.append(Sentence(styled[span.start : span.end], span.start, words, spellings))
     return sentences
 

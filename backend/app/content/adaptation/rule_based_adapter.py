@@ -5,15 +5,12 @@ from dataclasses import replace
 from math import ceil
 
 from app.content.adaptation.definitions import find_bold_terms
+from app.content.adaptation.exposition import is_boilerplate, select_exposition
 from app.content.adaptation.glossary import build_glossary
-from app.content.adaptation.key_content import (
-    choose_key_points,
-    find_key_words,
-    score_points,
-    write_summary,
-)
+from app.content.adaptation.key_content import choose_key_points, score_points, write_summary
+from app.content.adaptation.key_words import find_key_words
 from app.content.adaptation.language_data import format_wording
-from app.content.adaptation.prose import Paragraph, find_paragraphs
+from app.content.adaptation.prose import Paragraph, Sentence, find_paragraphs
 from app.content.adaptation.readability import compute_grade
 from app.content.adaptation.simplified_variant import simplify_lesson
 from app.content.adaptation.simplifier import create_vocabulary
@@ -21,6 +18,8 @@ from app.content.adaptation.steps import group_steps
 from app.content.adaptation.structured_variant import structure_lesson
 from app.content.adaptation.study_aids import (
     LessonFacts,
+    find_first_section_title,
+    find_table_columns,
     find_years,
     write_sentence_starters,
     write_spoken_outline,
@@ -47,6 +46,13 @@ def find_emphasized_terms(
     return title_words + [term for paragraph in paragraphs for term in find_bold_terms(paragraph)]
 
 
+def list_words(blocks: Sequence[Block], sentences: Sequence[Sentence]) -> list[str]:
+    """Return the words of `sentences`, then those of headings, tables and code."""
+    other_text = "\n".join(block.text for block in blocks if block.kind != "paragraph")
+    words = [word.text for sentence in sentences for word in sentence.words]
+    return [*words, *WORD_PATTERN.findall(other_text)]
+
+
 class RuleBasedContentAdapter:
     def adapt_lesson(self, source: LessonSource) -> AdaptedLesson:
         original = LessonVariant(source.markdown)
@@ -61,8 +67,11 @@ class RuleBasedContentAdapter:
         paragraphs = find_paragraphs(blocks, language)
         glossary = build_glossary(source, blocks, paragraphs)
         glossary_forms = [form for entry in glossary for form in entry.forms]
-        key_words = find_key_words(paragraphs, glossary, source.topic, language)
-        key_points = choose_key_points(score_points(paragraphs, key_words, language))
+        content = [paragraph for paragraph in paragraphs if not is_boilerplate(paragraph, language)]
+        exposition = select_exposition(content, language)
+        key_words = find_key_words(content, glossary, source.topic, language)
+        points = score_points(exposition, key_words, source.topic, language)
+        key_points = choose_key_points(points, language)
 
         subject_terms = glossary_forms + find_emphasized_terms(source.topic, blocks, paragraphs)
         vocabulary = create_vocabulary(text, language, subject_terms)
@@ -71,7 +80,7 @@ class RuleBasedContentAdapter:
             source, blocks, paragraphs, TermIndex(glossary_forms + key_words)
         )
         sentences = [sentence for paragraph in paragraphs for sentence in paragraph.sentences]
-        words = WORD_PATTERN.findall(text)
+        words = list_words(blocks, sentences)
         simplified_words = (
             word.text for sentence in simplified.sentences for word in sentence.words
         )
@@ -82,20 +91,22 @@ class RuleBasedContentAdapter:
             StudentType.SPEECH_IMPAIRED: original,
             StudentType.SLOW_LEARNER: simplified.variant,
         }
-        steps = {
-            key: group_steps(parse_blocks(variant.content)) for key, variant in variants.items()
-        }
+        bodies = {variant.content for variant in variants.values()}
+        steps = {body: group_steps(parse_blocks(body)) for body in bodies}
         facts = LessonFacts(
             language=language,
             wording_language=language,
             topic=source.topic,
             blocks=blocks,
             key_words=key_words,
+            key_points=[point.text for point in key_points],
             glossary=glossary,
             syllables=split_words({*words, *simplified_words}, language),
-            years=find_years(blocks, language),
+            years=find_years(exposition, language),
+            first_section_title=find_first_section_title(blocks, exposition, language),
+            table_columns=find_table_columns(blocks),
             reading_minutes=max(1, ceil(len(words) / WORDS_PER_MINUTE)),
-            step_count=len(steps[StudentType.SLOW_LEARNER]),
+            step_count=len(steps[simplified.variant.content]),
         )
         return AdaptedLesson(
             variants={
@@ -103,14 +114,14 @@ class RuleBasedContentAdapter:
                     variant,
                     tips=write_tips(facts, student_type),
                     tips_by_language=write_tips_by_language(facts, student_type),
-                    steps=steps[student_type],
+                    steps=steps[variant.content],
                 )
                 for student_type, variant in variants.items()
             },
             summary=write_summary(key_points)
             or format_wording(language, "summary", topic=source.topic),
             spoken_outline=write_spoken_outline(facts),
-            key_points=[point.text for point in key_points],
+            key_points=facts.key_points,
             key_words=key_words,
             sentence_starters=write_sentence_starters(facts),
             glossary=glossary,

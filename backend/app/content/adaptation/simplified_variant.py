@@ -90,7 +90,9 @@ def simplify_lesson(
             continue
         styled = rewrite_sentences(paragraph.styled, paragraph.sentences, rewriter.rewrite_sentence)
         is_changed = styled.text != paragraph.styled.text
-        sentences = find_sentences(styled, source.language) if is_changed else paragraph.sentences
+        sentences = paragraph.sentences
+        if is_changed:
+            sentences = find_sentences(styled, source.language, sentences)
         all_sentences += sentences
         pieces = divide_paragraph(paragraph, styled, sentences, MAX_STEP_WORDS)
         if is_changed or len(pieces) > 1:

@@ -9,16 +9,22 @@ from app.content.adaptation.markdown_editor import (
     replace_paragraphs,
     split_at_offsets,
 )
-from app.content.adaptation.prose import Paragraph
-from app.content.adaptation.styled_text import Mark, StyledText, create_styled_text, write_markdown
+from app.content.adaptation.prose import Paragraph, is_bold_title
+from app.content.adaptation.styled_text import (
+    ANNOTATION_KINDS,
+    Mark,
+    StyledText,
+    create_styled_text,
+    write_markdown,
+    write_runs,
+)
 from app.content.adaptation.term_index import TermIndex
 from app.content.contracts import LessonSource
-from app.content.text.blocks import OBJECT_CHARACTER, Block
+from app.content.text.blocks import Block
 
 MAX_PARAGRAPH_WORDS = 70
 MIN_SEQUENCE_STEPS = 3
 SECTION_WORDS = 200
-MAX_TITLE_WORDS = 8
 
 
 def mark_key_terms(paragraph: Paragraph, terms: TermIndex, marked_terms: set[str]) -> StyledText:
@@ -35,6 +41,11 @@ def mark_key_terms(paragraph: Paragraph, terms: TermIndex, marked_terms: set[str
     return paragraph.styled.add_marks(marks) if marks else paragraph.styled
 
 
+def write_piece(paragraph: Paragraph, piece: StyledText) -> str:
+    """Bold type on whole words always parses, so only the teacher's formatting is verified."""
+    return write_markdown(piece) if paragraph.block.spans else write_runs(piece, ANNOTATION_KINDS)
+
+
 def write_sequence(paragraph: Paragraph, styled: StyledText, language: str) -> list[str] | None:
     """Write "First… Then… Finally…" as a numbered list, with the text around it as paragraphs."""
     first_pattern = load_rule_pattern(language, "firstStepPattern")
@@ -49,7 +60,7 @@ def write_sequence(paragraph: Paragraph, styled: StyledText, language: str) -> l
     following = paragraph.sentences[step_indexes[-1] + 1 :]
     offsets = [paragraph.sentences[index].start for index in step_indexes]
     offsets += [sentence.start for sentence in following if can_start_block(styled, sentence)][:1]
-    lines = list(map(write_markdown, split_at_offsets(styled, offsets)))
+    lines = [write_piece(paragraph, piece) for piece in split_at_offsets(styled, offsets)]
     first_index = int(step_indexes[0] > 0)
     for number in range(1, len(step_indexes) + 1):
         lines[first_index + number - 1] = f"{number}. {lines[first_index + number - 1]}"
@@ -64,14 +75,6 @@ def write_captions(block: Block, next_block: Block | None) -> list[str]:
         for description in descriptions
         if description and not (next_block and description in next_block.text)
     ]
-
-
-def is_bold_title(block: Block) -> bool:
-    is_bold = any(
-        span.kind == "strong" and span.end - span.start == len(block.text) for span in block.spans
-    )
-    is_short = len(block.text.split()) <= MAX_TITLE_WORDS and OBJECT_CHARACTER not in block.text
-    return is_bold and is_short and block.text[-1].isalnum()
 
 
 def find_part_starts(blocks: Sequence[Block], paragraphs: Sequence[Paragraph]) -> list[str]:
@@ -103,7 +106,7 @@ def write_top_level_paragraph(
     lines = write_sequence(paragraph, styled, language) if can_be_list else None
     if lines is None:
         pieces = divide_paragraph(paragraph, styled, paragraph.sentences, MAX_PARAGRAPH_WORDS)
-        lines = list(map(write_markdown, pieces))
+        lines = [write_piece(paragraph, piece) for piece in pieces]
     return lines + write_captions(paragraph.block, neighbors[1])
 
 
@@ -126,7 +129,7 @@ def structure_lesson(
             paragraph, terms, marked_terms.setdefault(paragraph.section_index, set())
         )
         if block.list_position:
-            lines = [write_markdown(styled)]
+            lines = [write_piece(paragraph, styled)]
         else:
             lines = write_top_level_paragraph(
                 paragraph, styled, neighbors[block.id], source.language

@@ -1,10 +1,17 @@
 """Study tips, sentence starters and the spoken outline, worded from the lesson's own content."""
 
-from collections.abc import Mapping, Sequence
+from collections.abc import Mapping, Sequence, Set
 from dataclasses import dataclass, replace
+from itertools import combinations, groupby
 from typing import get_args
 
+import regex
+
 from app.content.adaptation.language_data import format_wording, load_rule_pattern
+from app.content.adaptation.prose import Paragraph
+from app.content.adaptation.statements import is_standalone_statement
+from app.content.adaptation.term_index import split_term
+from app.content.adaptation.terms import is_term, stem_phrase
 from app.content.contracts import GlossaryEntry, StudentType
 from app.content.speech.symbols import verbalize_text
 from app.content.text.blocks import OBJECT_CHARACTER, Block
@@ -15,6 +22,8 @@ MAX_LISTED_ITEMS = 4
 MAX_OUTLINE_HEADINGS = 12
 MIN_SEQUENCE_LENGTH = 3
 MIN_LONG_WORD_SYLLABLES = 3
+# Up to eight words that start with a letter or an item number, with no formula, code or blank.
+LABEL_PATTERN = regex.compile(r"(?:\d[\d.]* )?[¿¡]?\p{L}[^\s_={}]*(?: [^\s_={}]+){0,7}")
 
 
 @dataclass(frozen=True)
@@ -25,9 +34,13 @@ class LessonFacts:
     topic: str
     blocks: Sequence[Block]
     key_words: Sequence[str]
+    key_points: Sequence[str]
     glossary: Sequence[GlossaryEntry]
     syllables: Mapping[str, Sequence[str]]
     years: Sequence[str]
+    # The first of several sections that explains something.
+    first_section_title: str | None
+    table_columns: Sequence[str]
     reading_minutes: int
     step_count: int
 
@@ -66,9 +79,67 @@ def find_section_titles(blocks: Sequence[Block]) -> list[str]:
     return []
 
 
-def find_years(blocks: Sequence[Block], language: str) -> list[str]:
+def is_subject_title(title: str, lesson_words: Set[str], language: str) -> bool:
+    """Whether `title` names a subject of the text, unlike a date or "Chapter Review"."""
+    words = [word for word in split_term(title) if word.isalpha() and len(word) > 3]
+    return (
+        LABEL_PATTERN.fullmatch(title) is not None
+        and not load_rule_pattern(language, "summaryHeadingPattern").search(title)
+        and any(word in lesson_words and is_term(word, language) for word in words)
+    )
+
+
+def find_first_section_title(
+    blocks: Sequence[Block], exposition: Sequence[Paragraph], language: str
+) -> str | None:
+    """Return the title of the first section that has a subject title and a statement."""
+    titles = set(find_section_titles(blocks))
+    sentences = {paragraph.block.id: paragraph.sentences for paragraph in exposition}
+    words = {word for p in exposition for sentence in p.sentences for word in sentence.spellings}
+    title = None
+    for block in blocks:
+        if block.kind == "heading" and (label := get_label(block)) in titles:
+            title = label if is_subject_title(label, words, language) else None
+        elif title and any(
+            is_standalone_statement(s, language) for s in sentences.get(block.id, ())
+        ):
+            return title
+    return None
+
+
+def is_column_name(header: str) -> bool:
+    """A header with a colon is a form field, such as "Name:"."""
+    has_markup = ":" in header or OBJECT_CHARACTER in header
+    return not has_markup and LABEL_PATTERN.fullmatch(header) is not None
+
+
+def find_table_columns(blocks: Sequence[Block]) -> list[str]:
+    """Return the headers of the first table that holds data, and not a form or a layout."""
+    cells = [(block.table_position, block.text.strip()) for block in blocks if block.table_position]
+    for _, group in groupby(cells, lambda cell: cell[0].table_line):
+        filled_cells = [(position.row_index, label) for position, label in group if label]
+        columns = [label for row_index, label in filled_cells if row_index == 0]
+        has_rows = len(filled_cells) >= 2 * len(columns)
+        if has_rows and len(columns) > 1 and all(map(is_column_name, columns)):
+            return [" ".join(column.split()).rstrip(".?") for column in columns]
+    return []
+
+
+def find_years(exposition: Sequence[Paragraph], language: str) -> list[str]:
     year_pattern = load_rule_pattern(language, "yearPattern")
-    return sorted({year for block in blocks for year in year_pattern.findall(block.text)})
+    return sorted({year for p in exposition for year in year_pattern.findall(p.styled.text)})
+
+
+def find_related_words(
+    key_words: Sequence[str], key_points: Sequence[str], language: str
+) -> tuple[str, str] | None:
+    """Return the best two key words that one key point connects and that share no word."""
+    point_stems = [set(stem_phrase(point, language)) for point in key_points]
+    for first_word, second_word in combinations(key_words, 2):
+        first, second = (set(stem_phrase(word, language)) for word in (first_word, second_word))
+        if first.isdisjoint(second) and any(first | second <= stems for stems in point_stems):
+            return first_word, second_word
+    return None
 
 
 def write_content_tips(facts: LessonFacts) -> list[str]:
@@ -76,13 +147,7 @@ def write_content_tips(facts: LessonFacts) -> list[str]:
     tips = []
     if len(facts.years) >= MIN_SEQUENCE_LENGTH:
         tips.append(facts.format_text("tip.years", years=facts.join_items(facts.years)))
-    headers = [
-        (position.table_line, get_label(block))
-        for block in facts.blocks
-        if (position := block.table_position) and position.row_index == 0 and get_label(block)
-    ]
-    if headers:
-        columns = [label for table_line, label in headers if table_line == headers[0][0]]
+    if columns := facts.table_columns:
         key = "tip.table" if len(columns) <= MAX_LISTED_ITEMS else "tip.wideTable"
         tips.append(facts.format_text(key, columns=facts.join_items(columns)))
     if facts.count_spans("math"):
@@ -92,7 +157,6 @@ def write_content_tips(facts: LessonFacts) -> list[str]:
 
 def write_profile_tips(facts: LessonFacts, student_type: StudentType) -> list[str]:
     tips = []
-    titles = find_section_titles(facts.blocks)
     if student_type is StudentType.SLOW_LEARNER:
         if facts.step_count > 1:
             tips.append(facts.format_text("tip.steps", count=facts.step_count))
@@ -103,8 +167,8 @@ def write_profile_tips(facts: LessonFacts, student_type: StudentType) -> list[st
                 return [*tips, facts.format_text("tip.syllables", word=word, parts=spelling)]
     elif student_type is StudentType.HEARING_IMPAIRED and facts.count_spans("image"):
         tips.append(facts.format_text("tip.pictures"))
-    elif titles:
-        tips.append(facts.format_text(f"tip.sections.{student_type}", title=titles[0]))
+    elif title := facts.first_section_title:
+        tips.append(facts.format_text(f"tip.sections.{student_type}", title=title))
     return tips
 
 
@@ -131,8 +195,8 @@ def write_tips_by_language(facts: LessonFacts, student_type: StudentType) -> dic
 def write_sentence_starters(facts: LessonFacts) -> list[str]:
     starters = [facts.format_text("starter.learned", topic=facts.topic)]
     starters += [facts.format_text("starter.meaning", word=w) for w in facts.defined_words[:2]]
-    if len(facts.key_words) > 1:
-        first_word, second_word = facts.key_words[:2]
+    if related_words := find_related_words(facts.key_words, facts.key_points, facts.language):
+        first_word, second_word = related_words
         starters.append(facts.format_text("starter.link", first=first_word, second=second_word))
     return starters + [facts.format_text(f"starter.{key}") for key in ("opinion", "question")]
 

@@ -57,6 +57,10 @@ def test_finds_definition_in_the_lesson(language, markdown, term, expected):
     [
         "Rain is a problem in Lagos.",
         "**Note**: the shop is shut.",
+        "**Storage**: The stem swells during the autumn.",
+        "**Privacy**: How do shops know what you like?",
+        "The term also refers to a swollen stalk.",
+        "If it swells, the stalk thickens. This is called tuberization.",
         "## True or false\n\nA **tuber** is a kind of bird.",
     ],
 )
@@ -93,6 +97,23 @@ def test_chooses_the_sense_that_the_lesson_supports(markdown, expected_word):
 
 def test_omits_a_term_that_is_used_in_another_sense():
     assert get_entries("The thief sat in his cell by force of law.", subject="social") == {}
+
+
+def test_omits_a_term_of_another_subject_whose_cue_words_are_far_away():
+    filler = "The talks went on for many more days. " * 5
+    markdown = f"The king was under great pressure. {filler} The force of the gas blast was huge."
+
+    assert "pressure" not in get_entries(markdown, subject="history")
+
+
+def test_omits_a_term_inside_an_idiom():
+    assert "matter" not in get_entries("A liquid turns solid in a matter of seconds.")
+
+
+def test_term_omits_its_pronunciation():
+    entry = get_entries("## Glossary\n\n- tuber (TOO-ber): a swollen stalk")["tuber"]
+
+    assert entry.forms == ("tuber",)
 
 
 def test_teacher_definition_replaces_any_other():
