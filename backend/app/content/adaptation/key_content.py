@@ -11,6 +11,7 @@ from app.content.adaptation.terms import stem_phrase
 from app.content.text.words import stem_word
 
 MAX_KEY_POINTS = 5
+MIN_LONG_LESSON_WORDS = 150
 MAX_SUMMARY_SENTENCES = 3
 MAX_SUMMARY_WORDS = 55
 POINT_WORD_RANGE = range(4, 36)
@@ -56,6 +57,10 @@ def is_terminated(sentence: Sentence, paragraph: Paragraph) -> bool:
     return sentence.text.endswith(".") or (is_list_item and sentence.text[-1].isalpha())
 
 
+def is_definition(sentence: Sentence, language: str) -> bool:
+    return bool(load_rule_pattern(language, "definitionCuePattern").search(sentence.text))
+
+
 def weigh_stems(key_words: Sequence[str], topic: str, language: str) -> dict[str, float]:
     topic_words = " ".join(word for word in topic.split() if len(word) > MIN_COMPARED_STEM_LENGTH)
     return dict.fromkeys(stem_phrase(topic_words, language), TOPIC_WORD_WEIGHT) | {
@@ -82,7 +87,7 @@ def score_sentences(
             # The best key word counts twice, so that a list of minor terms does not win.
             score = paragraph_weight * (0.5 + weights[-1] + sum(weights)) / sqrt(len(words) + 8)
             score *= 1 + (0.3 + 0.3 * starts_section) * (index == 0)
-            if load_rule_pattern(language, "definitionCuePattern").search(sentence.text):
+            if is_definition(sentence, language):
                 score *= DEFINITION_WEIGHT
             elif len(words) < MIN_INFORMATIVE_WORDS:
                 score *= SHORT_SENTENCE_WEIGHT
@@ -145,7 +150,9 @@ def find_best_statement(
     return None
 
 
-def choose_key_points(points: Sequence[Point], language: str) -> list[Point]:
+def choose_key_points(
+    points: Sequence[Point], lesson_word_count: int, language: str
+) -> list[Point]:
     """Return the best statement of each equal-length segment of the lesson, in reading order.
 
     The best remaining statement of the whole lesson stands in for a segment that has none.
@@ -160,6 +167,9 @@ def choose_key_points(points: Sequence[Point], language: str) -> list[Point]:
             chosen.append(point)
     while len(chosen) < count and (point := find_best_statement(points, chosen, language)):
         chosen.append(point)
+    # The only statement of a long worksheet is usually part of a task.
+    if len(chosen) == 1 and lesson_word_count >= MIN_LONG_LESSON_WORDS:
+        return chosen if is_definition(chosen[0].sentence, language) else []
     min_score = MIN_SCORE_SHARE * max((point.score for point in chosen), default=0)
     return sorted(
         (point for point in chosen if point.score >= min_score), key=lambda point: point.position

@@ -9,6 +9,7 @@ import regex
 
 from app.content.adaptation.exposition import starts_with_imperative
 from app.content.adaptation.glossary import count_forms
+from app.content.adaptation.language_data import load_rule_words
 from app.content.adaptation.nouns import ELISION_PATTERN, find_noun_phrases
 from app.content.adaptation.prose import Paragraph
 from app.content.adaptation.term_index import Phrase, TermIndex, split_term
@@ -51,7 +52,11 @@ def find_emphasized_phrases(paragraph: Paragraph, language: str) -> Iterator[str
             continue
         phrase = text[span.start : span.end].strip(" .,")
         is_inline = len(phrase.split()) < MAX_TERM_WORDS < paragraph.word_count // 2
-        if is_inline and not starts_with_imperative(phrase, language):
+        is_verb = phrase.lower() in load_rule_words(language, "instructionVerbs")
+        is_german_non_noun = get_language_code(language) == "de" and phrase.islower()
+        if is_inline and not (
+            is_verb or is_german_non_noun or starts_with_imperative(phrase, language)
+        ):
             yield phrase
 
 

@@ -75,9 +75,15 @@ def get_neighbor(sentence: Sentence, index: int, step: int) -> str:
     return sentence.spellings[index + step] if sentence.text[left.end : right.start] == " " else ""
 
 
+def is_lowercase_prose_word(sentence: Sentence, index: int) -> bool:
+    """Exclude a file extension and a TeX command."""
+    word = sentence.words[index]
+    return word.text.islower() and not sentence.text.endswith((".", "\\"), 0, word.start)
+
+
 def find_english_noun_phrases(sentence: Sentence) -> Iterator[str]:
     for index, spelling in enumerate(sentence.spellings):
-        if not (can_be_english_noun(spelling) and sentence.words[index].text.islower()):
+        if not (can_be_english_noun(spelling) and is_lowercase_prose_word(sentence, index)):
             continue
         previous = get_neighbor(sentence, index, -1)
         if is_english_phrase_head(previous, spelling, get_neighbor(sentence, index, 1)):

@@ -65,13 +65,15 @@ class RuleBasedContentAdapter:
         language = source.language
         text = "\n".join(block.text for block in blocks)
         paragraphs = find_paragraphs(blocks, language)
+        sentences = [sentence for paragraph in paragraphs for sentence in paragraph.sentences]
+        words = list_words(blocks, sentences)
         glossary = build_glossary(source, blocks, paragraphs)
         glossary_forms = [form for entry in glossary for form in entry.forms]
         content = [paragraph for paragraph in paragraphs if not is_boilerplate(paragraph, language)]
         exposition = select_exposition(content, language)
         key_words = find_key_words(content, glossary, source.topic, language)
         points = score_points(exposition, key_words, source.topic, language)
-        key_points = choose_key_points(points, language)
+        key_points = choose_key_points(points, len(words), language)
 
         subject_terms = glossary_forms + find_emphasized_terms(source.topic, blocks, paragraphs)
         vocabulary = create_vocabulary(text, language, subject_terms)
@@ -79,8 +81,6 @@ class RuleBasedContentAdapter:
         structured = structure_lesson(
             source, blocks, paragraphs, TermIndex(glossary_forms + key_words)
         )
-        sentences = [sentence for paragraph in paragraphs for sentence in paragraph.sentences]
-        words = list_words(blocks, sentences)
         simplified_words = (
             word.text for sentence in simplified.sentences for word in sentence.words
         )

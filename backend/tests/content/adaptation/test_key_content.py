@@ -48,3 +48,9 @@ def test_narration_around_dialogue_is_not_a_key_point():
     markdown = "“Where is the boat?” Tom rubbed his eyes and stared at the empty boat shed."
 
     assert adapt_markdown(markdown).key_points == []
+
+
+def test_only_remark_of_a_long_worksheet_is_not_a_key_point():
+    markdown = "The magnet lies on the left of the tray.\n\n" + "Draw the magnet again.\n\n" * 40
+
+    assert adapt_markdown(markdown).key_points == []

@@ -26,6 +26,8 @@ def test_french_noun_keeps_its_adjective():
         ("The magnetic needle turns. A magnetic rock pulls.", "magnetic"),
         ("Glue the worksheet in. The worksheet is about snails.", "worksheet"),
         ("See https://example.org/snails and https://example.org/slugs", "example"),
+        ("Please **describe** the shell of a snail in two or three sentences.", "describe"),
+        (r"The gas burns \\quad and the gas glows \\quad again.", "quad"),
         ("**Signals:** always, never\n\n**Signals:** now, today", "Signals"),
     ],
 )
