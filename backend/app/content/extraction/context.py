@@ -30,6 +30,7 @@ class ExtractionContext:
     include_speaker_notes: bool = False
     is_ocr_allowed: bool = False
     is_read_from_scan: bool = False
+    has_embedded_spreadsheet: bool = False
     pictures: dict[str, Picture] = field(default_factory=dict)
     warning_counts: Counter[str] = field(default_factory=Counter)
     warning_pages: dict[str, list[int]] = field(default_factory=dict)

@@ -11,6 +11,7 @@ from pypdf.errors import PyPdfError
 
 from app.content.extraction.context import ExtractionContext
 from app.content.extraction.errors import create_content_error
+from app.content.extraction.filled_blanks import mark_filled_blanks
 from app.content.extraction.formats import read_file
 from app.content.extraction.limits import MAX_DOCUMENT_BYTES, MEGABYTE, check_word_count
 from app.content.extraction.markdown_writer import write_markdown
@@ -35,6 +36,8 @@ PARSE_ERRORS = (
     struct.error,
     zlib.error,
 )
+QUOTING_WARNINGS = ("coveredTextKept", "faintTextKept")
+SKIPPED_OBJECT_WARNINGS = {"objectSkipped", "pictureSkipped", "drawingSkipped"}
 
 
 @dataclass(frozen=True)
@@ -43,8 +46,10 @@ class ExtractedDocument:
     pictures: dict[str, Picture]
     warnings: list[Message]
     is_read_from_scan: bool
-    # The words of the Markdown that a shape may hide in the original.
-    possibly_covered_words: list[str]
+    # The words of the Markdown that a shape or their color may hide in the original.
+    possibly_hidden_words: list[str]
+    # Whether the Markdown may have hidden text or answers whose words are not known.
+    has_unlocated_hidden_text: bool
 
 
 def extract_document(
@@ -77,10 +82,15 @@ def create_document(
 ) -> ExtractedDocument:
     paragraphs = list(iterate_paragraphs(blocks))
     check_word_count(" ".join(paragraph.text for paragraph in paragraphs))
+    mark_filled_blanks(paragraphs)
     for paragraph in paragraphs:
         label_struck_text(paragraph, context)
     markdown = write_markdown(blocks)
     if not markdown:
+        if context.has_embedded_spreadsheet:
+            raise create_content_error("onlySpreadsheets")
+        if context.warning_counts.keys() & SKIPPED_OBJECT_WARNINGS:
+            raise create_content_error("onlyObjects")
         raise create_content_error(empty_message_name)
     pictures = {
         inline.picture_id: context.pictures[inline.picture_id]
@@ -90,7 +100,13 @@ def create_document(
     }
     if pictures and not any(paragraph.text.strip() for paragraph in paragraphs):
         context.add_warning("onlyPictures")
-    covered_words = " ".join(context.warning_texts.get("coveredTextKept", [])).split()
+    quotes = (quote for name in QUOTING_WARNINGS for quote in context.warning_texts.get(name, []))
     return ExtractedDocument(
-        markdown, pictures, context.get_warnings(), context.is_read_from_scan, covered_words
+        markdown,
+        pictures,
+        context.get_warnings(),
+        context.is_read_from_scan,
+        possibly_hidden_words=" ".join(quotes).split(),
+        has_unlocated_hidden_text="coverPositionUnknown" in context.warning_counts
+        or "pagesWithFilledFields" in context.warning_pages,
     )

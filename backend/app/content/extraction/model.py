@@ -24,6 +24,9 @@ class TextStyle(NamedTuple):
     color: Color | None = None
     fill: Fill | None = None
     is_struck: bool = False
+    # filled_blanks.py resolves these two. The tint is the text's color and its fill.
+    is_underlined: bool = False
+    tint: tuple[Color | None, Fill | None] = (None, None)
 
 
 PLAIN_STYLE = TextStyle()

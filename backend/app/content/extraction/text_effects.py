@@ -49,7 +49,11 @@ def resolve_inline(inline: Inline, fill: Fill, context: ExtractionContext) -> tu
         fill = inline.style.fill or fill
     is_hidden = fill.is_certain and any(is_same_color(color, fill.color) for color in colors)
     if has_low_contrast(colors, fill) and not Paragraph([inline]).is_blank:
-        context.add_warning("hiddenText" if is_hidden else "whiteTextKept")
+        is_word = isinstance(inline, TextRun) and any(map(str.isalnum, inline.text))
+        if fill.is_certain and not is_hidden and is_word:
+            context.add_text_warning("faintTextKept", Paragraph([inline]).text.strip())
+        else:
+            context.add_warning("hiddenText" if is_hidden else "whiteTextKept")
     if not isinstance(inline, Equation):
         return restyle_inline(inline, color=None, fill=None), is_hidden
     variants = (tex for color, tex in inline.tex_by_fill_color if is_same_color(color, fill.color))

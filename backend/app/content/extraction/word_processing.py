@@ -65,6 +65,7 @@ class CharacterFormat(NamedTuple):
         if abs(self.rise) >= MIN_SCRIPT_RISE and len(text) <= MAX_SHIFTED_SCRIPT_LENGTH:
             script = "superscript" if self.rise > 0 else "subscript"
         color = self.color or (BLACK if self.highlight else None)
+        fill = create_fill(self.highlight) or self.shading
         style = TextStyle(
             is_bold=self.is_bold,
             is_italic=self.is_italic,
@@ -73,8 +74,10 @@ class CharacterFormat(NamedTuple):
             url=url,
             font_size=self.font_size,
             color=None if self.has_visible_edge else color,
-            fill=create_fill(self.highlight) or self.shading,
+            fill=fill,
             is_struck=self.is_struck or self.is_double_struck,
+            is_underlined=self.is_underlined and not url,
+            tint=(None if url or color == BLACK else color, fill),
         )
         return TextRun(decode_symbols(text, self.font_name), style)
 

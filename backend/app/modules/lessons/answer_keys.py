@@ -149,3 +149,13 @@ def find_answer_keys(markdown: str) -> list[AnswerKeySection]:
             sections.append(AnswerKeySection(heading, block.first_line, last_line))
         has_exercises = has_exercises or contains_phrase(title, "exerciseWords")
     return number_repeated_headings(sections)
+
+
+def list_blocks_outside_keys(markdown: str) -> list[Block]:
+    """Return the blocks that are neither code nor part of an answer key."""
+    key_lines = {line for section in find_answer_keys(markdown) for line in section.lines}
+    return [
+        block
+        for block in parse_blocks(markdown)
+        if block.kind != "code" and block.first_line not in key_lines
+    ]

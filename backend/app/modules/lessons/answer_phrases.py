@@ -18,6 +18,10 @@ its default. Each data file has these lists:
   if its question has one of the `unitQuestionWords`.
 - `instructionWords` open the task that follows a blank.
 - `relatedTerms` precede "Solution" as a term, and `topicDefinitions` follow it as a topic.
+- `truthWords`, `truthInitials` and `agreementWords` are the options of a two-way question, and
+  `disjunctions` join them.
+- `choiceCues` open a multiple-choice question, and `correctWords` mark its option in parentheses.
+- `formFields` label the blanks of a worksheet's header.
 """
 
 import re

@@ -3,11 +3,14 @@
 import re
 from collections.abc import Iterable
 
+from app.content.text.blocks import parse_blocks
 from app.content.text.markdown_parser import escape_markdown
 from app.modules.lessons.answer_keys import AnswerKeySection
 from app.modules.lessons.answer_segments import Segment, iterate_lines
+from app.modules.lessons.choice_fragments import CHECK_MARK, CHECKED_BOX, Fragment
+from app.modules.lessons.filled_answers import remove_filled_answers
 from app.modules.lessons.inline_answers import InlineAnswer
-from app.modules.lessons.marked_options import CHECK_MARK_PATTERN, Fragment, find_marked_questions
+from app.modules.lessons.marked_options import find_marked_questions
 
 EMPHASIS_PATTERN = re.compile(r"(?<!\\)\*+")
 EQUATION_PATTERN = re.compile(r"\$\$.*?\$\$")
@@ -15,6 +18,9 @@ EQUATION_PATTERN = re.compile(r"\$\$.*?\$\$")
 EMPTY_LINE_PATTERN = re.compile(r"[-+*#>\s]*\\?")
 CONTAINER_MARKER_PATTERN = re.compile(r"^(?:(?:\d+[.)]|[-+#]+)(?!\S)|>)")
 HEADING_MARKER_PATTERN = re.compile(r"#+ +$")
+# Crosses on the wrong options would identify the correct one.
+MARK_PATTERN = re.compile(rf" ?(?:{CHECK_MARK}|[❌✗✘]\ufe0f?)")
+CHECKED_BOX_PATTERN = re.compile(CHECKED_BOX)
 # Group 1 is what is kept: an escape, code, an equation, a URL, an operator or a blank.
 DELIMITER_PATTERN = re.compile(
     r"(\\.|`[^`]*`|\$\$.*?\$\$|\]\([^)]*\)|(?<=\s)\*(?=\s)|(?<=\d)\*(?=\d)|_{3,}|(?<=[^\W_])_+(?=[^\W_]))"
@@ -64,17 +70,28 @@ def is_before_option(segment: Segment, option: Fragment) -> bool:
     return is_earlier and not any(span.start < line_start <= span.end for span in block.spans)
 
 
+def clear_checkbox(box: re.Match[str]) -> str:
+    return re.sub("[xX]", " ", box[0]) if "x" in box[0].lower() else "☐"
+
+
 def remove_option_markings(markdown: str) -> str:
     """Remove all emphasis and check marks from the options of each marked question."""
     options = [option for item in find_marked_questions(markdown) for option in item.options]
+    if not options:
+        return markdown
+    options += [option.label_cell for option in options if option.label_cell]
     # The first option of each block.
     first_options = {option.block.id: option for option in reversed(options)}
-    blocks = {option.block.id: option.block for option in options}
     lines = markdown.split("\n")
-    for segment in reversed(list(iterate_lines(markdown, blocks.values()))):
-        if is_before_option(segment, first_options[segment.block.id]):
+    # The offsets of a table cell depend on the cells before it.
+    row_lines = {option.block.first_line for option in options}
+    blocks = [block for block in parse_blocks(markdown) if block.first_line in row_lines]
+    for segment in reversed(list(iterate_lines(markdown, blocks))):
+        option = first_options.get(segment.block.id)
+        if option is None or is_before_option(segment, option):
             continue
-        source = CHECK_MARK_PATTERN.sub("", DELIMITER_PATTERN.sub(r"\1", segment.source)).lstrip()
+        source = MARK_PATTERN.sub("", DELIMITER_PATTERN.sub(r"\1", segment.source)).lstrip()
+        source = CHECKED_BOX_PATTERN.sub(clear_checkbox, source)
         if source[:1] != segment.source[:1]:
             # A "1." or ">" that now starts the line would open a container.
             source = CONTAINER_MARKER_PATTERN.sub(lambda match: escape_markdown(match[0]), source)
@@ -84,3 +101,8 @@ def remove_option_markings(markdown: str) -> str:
             prefix = HEADING_MARKER_PATTERN.sub("", prefix)
         lines[segment.line_number - 1] = prefix + source + line[segment.end :]
     return "\n".join(lines)
+
+
+def remove_answer_markings(markdown: str) -> str:
+    """Clear filled-in answers, and remove the markings of correct options."""
+    return remove_option_markings(remove_filled_answers(markdown))

@@ -7,7 +7,8 @@ from enum import StrEnum
 from functools import cached_property
 from itertools import zip_longest
 
-from app.content.text.blocks import Block
+from app.content.text.blocks import OBJECT_CHARACTER, Block, flatten_inline
+from app.content.text.markdown_parser import MARKDOWN_PARSER
 from app.modules.lessons.answer_keys import get_question_number, parse_question_number
 from app.modules.lessons.answer_phrases import build_alternation, contains_phrase, normalize_title
 
@@ -96,6 +97,13 @@ class Segment:
 
 def remove_markup(source: str) -> str:
     return MARKUP_PATTERN.sub(r"\1", source).strip()
+
+
+def render_plain_text(source: str) -> str:
+    """Return the displayed text of `source`, with each equation's TeX and picture's description."""
+    text, spans = flatten_inline(MARKDOWN_PARSER.parseInline(source)[0].children or [])
+    contents = (span.content for span in spans if span.kind in ("image", "math"))
+    return re.sub(OBJECT_CHARACTER, lambda _: next(contents, ""), text).strip(" *")
 
 
 def iterate_lines(markdown: str, blocks: Iterable[Block]) -> Iterator[Segment]:

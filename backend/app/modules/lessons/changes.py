@@ -11,6 +11,7 @@ from app.modules.audio.service import copy_lesson_audio, has_recording
 from app.modules.auth.principal import Teacher
 from app.modules.lessons import picture_markup
 from app.modules.lessons.corrections import copy_corrections
+from app.modules.lessons.covered_text_hold import list_hold_warnings, release_hold
 from app.modules.lessons.models import Lesson, LessonRevision, RevisionOrigin, RevisionState
 from app.modules.lessons.pictures import copy_pictures, create_picture_urls, store_pictures
 from app.modules.lessons.revisions import (
@@ -64,6 +65,8 @@ def require_publishable(session: Session, lesson: Lesson) -> None:
 def set_publication(session: Session, lesson: Lesson, *, is_published: bool) -> None:
     if is_published:
         require_publishable(session, lesson)
+        if revision := find_working_revision(session, lesson):
+            release_hold(revision)
     else:
         # An upload that is still being processed must not publish the lesson again.
         pending_revisions = update(LessonRevision).where(
@@ -91,7 +94,7 @@ def record_review(session: Session, lesson: Lesson, teacher: Teacher, change: Re
             if change.are_inline_answers_shown is None
             else change.are_inline_answers_shown
         ),
-        warnings=[] if change.are_warnings_dismissed else base.warnings,
+        warnings=list_hold_warnings(base) if change.are_warnings_dismissed else base.warnings,
     )
 
 
@@ -102,6 +105,8 @@ def restore_revision(session: Session, lesson: Lesson, author: Teacher, revision
         raise ConflictError(Message("lessons.revision_empty"))
     # A lesson that was never ready still has to be published as its upload asked.
     should_publish = base.should_publish if lesson.current_revision_id is None else None
+    if list_hold_warnings(base):
+        should_publish = False
     # The upload's newest decisions apply, so that restoring never shows an answer hidden since.
     newest = session.exec(
         select(LessonRevision)

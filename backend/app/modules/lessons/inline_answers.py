@@ -11,9 +11,12 @@ from functools import cached_property, lru_cache
 from itertools import groupby, zip_longest
 from statistics import median_low
 
-from app.content.text.blocks import OBJECT_CHARACTER, Block, flatten_inline, parse_blocks
-from app.content.text.markdown_parser import MARKDOWN_PARSER
-from app.modules.lessons.answer_keys import LABEL_LEVEL, find_answer_keys, is_whole_block_title
+from app.content.text.blocks import Block
+from app.modules.lessons.answer_keys import (
+    LABEL_LEVEL,
+    is_whole_block_title,
+    list_blocks_outside_keys,
+)
 from app.modules.lessons.answer_phrases import (
     build_alternation,
     contains_phrase,
@@ -23,9 +26,16 @@ from app.modules.lessons.answer_segments import (
     LABEL_PATTERN,
     LabelKind,
     Segment,
+    render_plain_text,
     split_into_segments,
 )
-from app.modules.lessons.marked_options import ChoiceQuestion, find_marked_questions
+from app.modules.lessons.choice_questions import ChoiceQuestion
+from app.modules.lessons.filled_answers import (
+    FilledAnswer,
+    find_filled_answers,
+    remove_filled_answers,
+)
+from app.modules.lessons.marked_options import find_marked_questions
 from app.modules.lessons.non_answer_labels import (
     follows_related_term,
     is_dialogue_line,
@@ -92,13 +102,6 @@ class InlineAnswer:
     @property
     def answer_text(self) -> str:
         return render_plain_text(" ".join(segment.source for segment in self.segments))
-
-
-def render_plain_text(source: str) -> str:
-    """Return the displayed text of `source`, with each equation's TeX and picture's description."""
-    text, spans = flatten_inline(MARKDOWN_PARSER.parseInline(source)[0].children or [])
-    contents = (span.content for span in spans if span.kind in ("image", "math"))
-    return re.sub(OBJECT_CHARACTER, lambda _: next(contents, ""), text).strip(" *")
 
 
 def classify_title(block: Block) -> SectionKind | None:
@@ -267,13 +270,7 @@ def find_inline_answers(markdown: str) -> tuple[InlineAnswer, ...]:
     """Return the answers to the exercises of `markdown` that are outside of its answer keys."""
     if not LABEL_PATTERN.search(markdown):
         return ()
-    key_lines = {line for section in find_answer_keys(markdown) for line in section.lines}
-    blocks = (
-        block
-        for block in parse_blocks(markdown)
-        if block.kind != "code" and block.first_line not in key_lines
-    )
-    segments = split_into_segments(markdown, blocks)
+    segments = split_into_segments(markdown, list_blocks_outside_keys(markdown))
     candidates = list(exclude_worked_examples(list(iterate_labelled_answers(segments))))
     answers: list[InlineAnswer] = []
     for _, group in groupby(exclude_blanks(candidates), lambda answer: answer.section_line):
@@ -285,8 +282,13 @@ def find_inline_answers(markdown: str) -> tuple[InlineAnswer, ...]:
 
 def list_exercise_answers(markdown: str) -> list[tuple[str, str]]:
     """Return each question and answer that the decision on inline answers applies to."""
-    answers: tuple[InlineAnswer | ChoiceQuestion, ...]
-    answers = (*find_inline_answers(markdown), *find_marked_questions(markdown))
+    answers: tuple[InlineAnswer | ChoiceQuestion | FilledAnswer, ...]
+    blanked = remove_filled_answers(markdown)
+    answers = (
+        *find_inline_answers(blanked),
+        *find_marked_questions(blanked),
+        *find_filled_answers(markdown),
+    )
     return [(answer.question_text, answer.answer_text) for answer in answers]
 
 

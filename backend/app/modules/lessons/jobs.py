@@ -17,7 +17,11 @@ from app.modules.audio.service import archive_recording, schedule_lesson_audio
 from app.modules.jobs.handlers import JobHandler, JobPayload
 from app.modules.jobs.service import enqueue_job
 from app.modules.lessons.corrections import get_corrections
-from app.modules.lessons.covered_text_hold import hold_for_covered_words
+from app.modules.lessons.covered_text_hold import (
+    hold_for_hidden_text,
+    list_hold_warnings,
+    list_other_warnings,
+)
 from app.modules.lessons.inline_answers import list_exercise_answers
 from app.modules.lessons.models import (
     Adaptation,
@@ -82,7 +86,7 @@ def extract_revision(context: AppContext, payload: JobPayload, *, state: Revisio
         lesson, revision = target
         store_pictures(session, context, lesson, document.pictures)
         set_document(revision, document)
-        hold_for_covered_words(session, lesson, revision, document.possibly_covered_words)
+        hold_for_hidden_text(session, lesson, revision, document)
         queue_processing(session, revision)
         if revision.id == lesson.latest_revision_id:
             # An editor that was opened during extraction holds the earlier text.
@@ -155,7 +159,8 @@ def record_results(
             revision.is_scan_unchecked,
             has_inline_answers and revision.are_inline_answers_shown is None,
             not revision.markdown,
-            bool(revision.warnings),
+            bool(list_hold_warnings(revision)),
+            bool(list_other_warnings(revision)),
             bool(adapted_lesson.unapplied_corrections),
         )
     )

@@ -11,6 +11,7 @@ from app.context import AppContext
 from app.messages import Message
 from app.modules.audio.service import AudioSummary, get_audio_summaries
 from app.modules.auth.models import User
+from app.modules.lessons.covered_text_hold import list_hold_warnings
 from app.modules.lessons.inline_answers import list_exercise_answers
 from app.modules.lessons.models import Lesson, LessonRevision, RevisionOrigin, RevisionState
 from app.modules.lessons.pictures import create_picture_urls
@@ -171,6 +172,10 @@ def build_lesson_detail(
         inline_answers=list_inline_answers(revision),
         are_inline_answers_shown=revision.are_inline_answers_shown,
         warnings=[Message.from_json(warning).translate(language) for warning in revision.warnings],
+        hold_warnings=[
+            Message.from_json(warning).translate(language)
+            for warning in list_hold_warnings(revision)
+        ],
         audio_warnings=[warning.translate(language) for warning in audio.warnings],
         error_message=Message.from_json(error).translate(language) if error else None,
         is_scan_unchecked=revision.is_scan_unchecked,

@@ -12,7 +12,7 @@ from app.messages import Message
 from app.modules.auth.principal import Teacher
 from app.modules.jobs.service import enqueue_job
 from app.modules.lessons.answer_keys import find_answer_keys
-from app.modules.lessons.answer_removal import remove_answers, remove_option_markings
+from app.modules.lessons.answer_removal import remove_answer_markings, remove_answers
 from app.modules.lessons.inline_answers import find_inline_answers, has_new_answers
 from app.modules.lessons.models import (
     EXTRACTION_STATES,
@@ -75,7 +75,7 @@ def get_student_markdown(revision: LessonRevision) -> str:
     """Return the revision's text without the answers that no teacher chose to show."""
     markdown = revision.markdown or ""
     if not revision.are_inline_answers_shown:
-        markdown = remove_option_markings(markdown)
+        markdown = remove_answer_markings(markdown)
     sections = find_answer_keys(markdown) if revision.answer_keys else []
     return remove_answers(
         markdown,

@@ -152,6 +152,8 @@ class LessonDetail(LessonSummary):
     # None until a teacher decides; the answers are withheld meanwhile.
     are_inline_answers_shown: bool | None
     warnings: list[str]
+    # Those of `warnings` that keep the lesson unpublished until a teacher publishes it.
+    hold_warnings: list[str]
     audio_warnings: list[str]
     error_message: str | None
     is_scan_unchecked: bool

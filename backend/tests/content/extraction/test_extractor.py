@@ -7,6 +7,7 @@ from hypothesis import strategies as st
 from app.content.contracts import ContentError
 from app.content.extraction import OcrRequiredError
 from app.content.extraction.limits import MAX_DOCUMENT_BYTES
+from tests.content.extraction.word_binary_builder import create_doc
 from tests.document_fixtures import (
     FIXTURES_DIRECTORY,
     create_archive,
@@ -18,6 +19,10 @@ from tests.document_fixtures import (
 )
 
 DOCX = create_docx("<w:p><w:r><w:t>Rain</w:t></w:r></w:p>")
+SPREADSHEET_DOC = create_doc([], empty_stream_name="Workbook")
+SPREADSHEET_OBJECT = (
+    '<w:p><w:r><w:object><OLEObject ProgID="Excel.Sheet.12"/></w:object></w:r></w:p>'
+)
 
 
 @pytest.mark.parametrize(
@@ -25,6 +30,9 @@ DOCX = create_docx("<w:p><w:r><w:t>Rain</w:t></w:r></w:p>")
     [
         (b"", "a.docx", "emptyFile"),
         (create_docx("<w:p/>"), "a.docx", "noText"),
+        (SPREADSHEET_DOC, "a.doc", "onlySpreadsheets"),
+        (create_docx(SPREADSHEET_OBJECT), "a.docx", "onlySpreadsheets"),
+        (create_docx("<w:altChunk/>"), "a.docx", "onlyObjects"),
         (DOCX[:200], "a.docx", "corrupt"),
         (create_docx("<w:p>"), "a.docx", "corrupt"),
         (b"%PDF-1.7\nrain", "a.pdf", "corrupt"),

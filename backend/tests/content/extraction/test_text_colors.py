@@ -76,4 +76,5 @@ def test_text_that_contrasts_with_its_innermost_fill_is_kept(case_name):
 def test_faint_text_is_kept_with_a_warning():
     document = extract_bytes(build_docx('<w:color w:val="E00000"/>', RED_SHADING), "lesson.docx")
 
-    assert (document.markdown, get_warning_names(document)) == ("It is Paris", ["whiteTextKept"])
+    assert (document.markdown, get_warning_names(document)) == ("It is Paris", ["faintTextKept"])
+    assert document.possibly_hidden_words == ["Paris"]

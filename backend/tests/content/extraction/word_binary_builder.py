@@ -26,7 +26,7 @@ def encode_directory_entry(name, kind, sibling_id, child_id, first_sector, size)
     return header.ljust(116, b"\0") + struct.pack("<IQ", first_sector, size)
 
 
-def create_compound_file(document_stream, table_stream):
+def create_compound_file(document_stream, table_stream, empty_stream_name="Data"):
     """Sector 0 is the allocation table, sector 1 the directory, and each stream has eight."""
     header = MAGIC + struct.pack(
         "<16x5H10x9I", 0x3E, 3, 0xFFFE, 9, 6, 1, 1, 0, STREAM_SIZE, ENDOFCHAIN, 0, ENDOFCHAIN, 0, 0
@@ -35,7 +35,8 @@ def create_compound_file(document_stream, table_stream):
     directory = (
         encode_directory_entry("Root Entry", 5, NOSTREAM, 1, ENDOFCHAIN, 0)
         + encode_directory_entry("0Table", 2, 2, NOSTREAM, 10, STREAM_SIZE)
-        + encode_directory_entry("WordDocument", 2, NOSTREAM, NOSTREAM, 2, STREAM_SIZE)
+        + encode_directory_entry("WordDocument", 2, 3, NOSTREAM, 2, STREAM_SIZE)
+        + encode_directory_entry(empty_stream_name, 2, NOSTREAM, NOSTREAM, ENDOFCHAIN, 0)
     )
     return (
         header.ljust(SECTOR_SIZE, b"\xff")
@@ -77,7 +78,7 @@ def create_rectangle_tables(edges, anchor_flags):
     }
 
 
-def create_doc(runs, paragraph_modifiers=b"", extra_tables=None):
+def create_doc(runs, paragraph_modifiers=b"", extra_tables=None, empty_stream_name="Data"):
     """Return a document with one paragraph. Each run is a pair of text and modifiers."""
     runs = [*runs, ("\r", b"")]
     text = "".join(run_text for run_text, _ in runs)
@@ -98,4 +99,4 @@ def create_doc(runs, paragraph_modifiers=b"", extra_tables=None):
         + encode_format_page([len(run_text) for run_text, _ in runs], character_records, 1)
         + encode_format_page([len(text)], [encode_paragraph_format(paragraph_modifiers)], 13)
     )
-    return create_compound_file(bytes(document_stream), table_stream)
+    return create_compound_file(bytes(document_stream), table_stream, empty_stream_name)

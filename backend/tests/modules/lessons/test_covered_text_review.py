@@ -9,8 +9,9 @@ PART_OF_LAST_WORD = (86, 0, 60, 14)
 
 @pytest.fixture
 def upload_worksheet(teacher_client, run_jobs):
-    def upload_worksheet_with_shape(bounds, after="", **fields):
-        files = {"file": ("capitals.docx", build_docx(create_shape(bounds), after=after))}
+    def upload_worksheet_with_shape(bounds, after="", origin="paragraph", **fields):
+        shape = create_shape(bounds).replace('"paragraph"', f'"{origin}"')
+        files = {"file": ("capitals.docx", build_docx(shape, after=after))}
         lesson = upload_lesson(teacher_client, files, **fields).json()["lesson"]
         run_jobs()
         return fetch_lesson(teacher_client, lesson)
@@ -22,7 +23,7 @@ def test_lesson_with_a_possibly_covered_word_is_held(upload_worksheet, student_c
     lesson = upload_worksheet(PART_OF_LAST_WORD)
 
     assert request_note(student_client).status_code == 404
-    assert "not published automatically" in lesson["warnings"][-1]
+    assert "not published automatically" in lesson["holdWarnings"][0]
 
 
 def test_publishing_the_held_lesson_shows_the_word(upload_worksheet, apply_change, student_client):
@@ -55,3 +56,46 @@ def test_replacement_of_a_held_lesson_is_held(upload_worksheet):
     upload_worksheet(PART_OF_LAST_WORD)
 
     assert not upload_worksheet(PART_OF_LAST_WORD, replace="true")["isPublished"]
+
+
+def test_lesson_with_a_shape_of_unknown_position_is_held(upload_worksheet, student_client):
+    upload_worksheet(LAST_WORD, origin="page")
+
+    assert request_note(student_client).status_code == 404
+
+
+@pytest.mark.parametrize(("after", "is_published"), [("", True), (create_paragraph("Mali"), False)])
+def test_replacement_with_a_shape_of_unknown_position_is_held_if_it_has_new_text(
+    upload_worksheet, apply_change, after, is_published
+):
+    apply_change(upload_worksheet(LAST_WORD, origin="page"), "PUT", "publication", isPublished=True)
+
+    lesson = upload_worksheet(LAST_WORD, after, origin="page", replace="true")
+
+    assert lesson["isPublished"] == is_published
+
+
+def test_dismissing_the_warnings_keeps_the_reasons_for_the_hold(upload_worksheet, apply_change):
+    held = upload_worksheet(PART_OF_LAST_WORD)
+
+    lesson = apply_change(held, "PATCH", "review", areWarningsDismissed=True)
+
+    assert (lesson["warnings"], lesson["attentionCount"]) == (held["holdWarnings"], 1)
+
+
+def test_publishing_ends_the_hold(upload_worksheet, apply_change):
+    held = upload_worksheet(PART_OF_LAST_WORD)
+
+    lesson = apply_change(held, "PUT", "publication", isPublished=True)
+
+    assert (lesson["holdWarnings"], lesson["attentionCount"]) == ([], held["attentionCount"] - 1)
+
+
+def test_restoring_the_held_revision_holds_the_lesson_again(upload_worksheet, apply_change):
+    held = upload_worksheet(PART_OF_LAST_WORD)
+    lesson = apply_change(held, "PUT", "content", content="The capital is")
+    lesson = apply_change(lesson, "PUT", "publication", isPublished=True)
+
+    lesson = apply_change(lesson, "POST", f"revisions/{held['revisionId']}/restore")
+
+    assert not lesson["isPublished"]

@@ -5,7 +5,7 @@ from app.content.text.blocks import parse_blocks
 from app.modules.lessons.answer_removal import remove_option_markings
 from app.modules.lessons.inline_answers import list_exercise_answers
 from tests.content.extraction.ooxml.docx_builder import create_paragraph, extract_body
-from tests.modules.lessons.helpers import request_note
+from tests.modules.lessons.helpers import fetch_note, request_note
 
 QUESTIONS = [
     ("1. Which animal can fly?", "Cat", "Wren", "Seal"),
@@ -27,6 +27,15 @@ LAYOUTS = {
     "wrapped option": "{}\\\n   a) {}\\\n   or similar\\\n   **b) {}**\\\n   c) {}",
     "dashes": "{}\n\nA - {}\n\n**B – {}**\n\nC - {}",
     "passage before the options": "## {}\n\nRead.\n\nThink.\n\nChoose.\n\n1. {}\n2. **{}**\n3. {}",
+    "plain paragraphs": "{}\n\n{}\n\n**{}**\n\n{}",
+    "plain lines": "{}\\\n{}\\\n**{}**\\\n{}",
+    "slashes": "{} {} / **{}** / {}",
+    "commas": "{} {}, **{}** or {}",
+    "tabs": "{}\n\n{} **{}** {}",
+    "parentheses": "{} ({}/**{}**/{})",
+    "table row": "| Question | | | |\n|-|-|-|-|\n| {} | {} | **{}** | {} |",
+    "table column": "| {} |\n|-|\n| {} |\n| **{}** |\n| {} |",
+    "label cells": "{}\n\n| A | {} |\n|-|-|\n| **B** | **{}** |\n| C | {} |",
     "picture before the options": "{}\n\n![](media:1)\n\na) {}\n\nb) **{}**\n\nc) {}",
 }
 
@@ -38,9 +47,10 @@ def create_quiz(layout, questions=QUESTIONS):
 QUIZ = create_quiz(LAYOUTS["paragraphs"])
 
 
+@pytest.mark.parametrize("question_count", [1, 2])
 @pytest.mark.parametrize("layout_name", LAYOUTS)
-def test_marking_is_removed_and_the_text_is_kept(layout_name):
-    markdown = create_quiz(LAYOUTS[layout_name])
+def test_marking_is_removed_and_the_text_is_kept(layout_name, question_count):
+    markdown = create_quiz(LAYOUTS[layout_name], QUESTIONS[:question_count])
 
     assert remove_option_markings(markdown) == markdown.replace("*", "")
 
@@ -48,11 +58,12 @@ def test_marking_is_removed_and_the_text_is_kept(layout_name):
 @pytest.mark.parametrize(
     "markdown",
     [
-        pytest.param(create_quiz(LAYOUTS["paragraphs"], QUESTIONS[:1]), id="one question"),
         pytest.param(create_quiz("{}\n\na) **{}**\n\nb) **{}**\n\nc) **{}**"), id="all bold"),
         pytest.param(create_quiz("{}\n\na) {}\n\nb) A **{}** or not\n\nc) {}"), id="key term"),
         pytest.param(create_quiz("{}\n   - **{}**: small\n   - {}\n   - {}"), id="definition"),
-        pytest.param(create_quiz(LAYOUTS["slide"], QUESTIONS[:1] * 2), id="repeated slide"),
+        pytest.param(
+            "## Why?\n\n- **Sun**\n- Rain\n\n## Why?\n\n- Sun\n- **Rain**", id="repeated slide"
+        ),
         pytest.param("Bring:\n\n- Pen\n- **Goggles**\n\nWear:\n\n- **Coat**\n- Hat", id="lists"),
         pytest.param(
             "Bring:\n\na) Pen\n\nb) **Map**\n\nWear:\n\na) **Coat**\n\nb) Hat", id="letters"
@@ -74,6 +85,13 @@ def test_marking_is_removed_and_the_text_is_kept(layout_name):
             "2. Ants\n\na) Count them.\n\nb) **Why dig?**",
             id="parts of a task",
         ),
+        pytest.param("1. Lab rules\n\na) Walk\n\nb) **Wear goggles**\n\nc) Tidy up", id="rules"),
+        pytest.param("A value is **true** or false in every case.", id="truth words in prose"),
+        pytest.param("Whales are fish. **True / False**", id="bold prompt"),
+        pytest.param("1. Is the unit *m*/s or **km**/h here?", id="units"),
+        pytest.param("What flies?\n\nThe **wren** does", id="key term in a reply"),
+        pytest.param("1. What flies?\n\nBirds\n\nBats\n\n## Fish", id="heading after a reply"),
+        pytest.param("| p | q |\n|-|-|\n| T | **F** |\n| F | **T** |", id="truth table"),
         pytest.param(f"# Answer key\n\n{QUIZ}", id="answer key"),
     ],
 )
@@ -81,10 +99,77 @@ def test_other_emphasis_is_kept(markdown):
     assert remove_option_markings(markdown) == markdown
 
 
-def test_check_mark_is_removed():
-    markdown = create_quiz("{}\n\na) {}\n\nb) {} ✅\n\nc) {}")
+@pytest.mark.parametrize("mark", ["✅", "(correct)", "(richtig)"])
+def test_check_mark_is_removed(mark):
+    markdown = create_quiz(f"{{}}\n\na) {{}}\n\nb) {{}} {mark}\n\nc) {{}}")
 
-    assert remove_option_markings(markdown) == markdown.replace(" ✅", "")
+    assert remove_option_markings(markdown) == markdown.replace(f" {mark}", "")
+
+
+def test_crosses_on_wrong_options_are_removed():
+    assert remove_option_markings("Which flies?\n\na) Cat ❌\n\nb) Wren ✅") == (
+        "Which flies?\n\na) Cat\n\nb) Wren"
+    )
+
+
+@pytest.mark.parametrize(("empty", "checked"), [("☐", "☒"), ("- [ ]", "- [x]"), ("( )", "(x)")])
+def test_checked_box_is_cleared(empty, checked):
+    markdown = f"Which animal can fly?\n\n{empty} Cat\n\n{checked} Wren"
+
+    assert remove_option_markings(markdown) == markdown.replace(checked, empty)
+
+
+@pytest.mark.parametrize(
+    "markdown",
+    [
+        "Choose the bird.\n\n- Cat\n- **Wren**\n- Seal",
+        "Elige el ave.\n\na) Gato\n\nb) **Loro**",
+        "1. The bird in this list is\n\n   a) a cat\n\n   b) **a wren**",
+        "1. She go / **goes** to school.",
+        "Elle (**est** / sont) ici.",
+    ],
+)
+def test_marking_is_removed_without_a_question_mark(markdown):
+    assert remove_option_markings(markdown) == markdown.replace("*", "")
+
+
+@pytest.mark.parametrize(
+    "words",
+    [
+        ("True", "False"),
+        ("T", "F"),
+        ("Verdadero", "Falso"),
+        ("Vrai", "Faux"),
+        ("richtig", "falsch"),
+        ("Sí", "No"),
+    ],
+)
+@pytest.mark.parametrize(
+    "layout",
+    [
+        "Whales are fish. {} / **{}**",
+        "Whales are mammals. (**{}**/{})",
+        "Whales are fish. {} **{}**",
+        "Whales are fish.\n\n- {}\n- **{}**",
+        "| Statement | | |\n|-|-|-|\n| Whales are fish. | {} | **{}** |",
+    ],
+)
+def test_marking_of_a_two_way_question_is_removed(layout, words):
+    markdown = layout.format(*words)
+
+    assert remove_option_markings(markdown) == markdown.replace("*", "")
+
+
+@pytest.mark.parametrize("options", ["☐ True ☒ False", "True ☐ False ☒"])
+def test_checked_box_of_a_two_way_question_is_cleared(options):
+    markdown = f"Whales are fish. {options}"
+
+    assert remove_option_markings(markdown) == markdown.replace("☒", "☐")
+
+
+@pytest.mark.parametrize("layout", ["{}\n\n{}\n\n# {}\n\n{}", "{}\n\n# {}\n\n**{}**\n\n# {}"])
+def test_unlabelled_option_that_is_a_heading_becomes_a_paragraph(layout):
+    assert remove_option_markings(create_quiz(layout)) == create_quiz("{}\n\n{}\n\n{}\n\n{}")
 
 
 def test_option_that_is_a_heading_becomes_a_paragraph():
@@ -168,3 +253,12 @@ def test_teacher_can_show_the_marking(create_lesson, apply_change, student_clien
     apply_change(create_lesson(QUIZ), "PATCH", "review", areInlineAnswersShown=True)
 
     assert "**Wren**" in request_note(student_client).text
+
+
+@pytest.mark.parametrize("layout_name", LAYOUTS)
+def test_typed_quiz_reaches_students_without_its_marking(
+    layout_name, create_lesson, student_client
+):
+    create_lesson(create_quiz(LAYOUTS[layout_name]))
+
+    assert "*" not in fetch_note(student_client)["content"]

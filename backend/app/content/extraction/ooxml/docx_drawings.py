@@ -34,6 +34,7 @@ class DrawingReader:
 
     def read_object(self, element: Element) -> None:
         program_id = get_attribute(element, "OLEObject", "ProgID") or ""
+        self.context.has_embedded_spreadsheet |= program_id.startswith("Excel.")
         object_part = self.part.get_related_part(get_attribute(element, "OLEObject", "r:id"))
         if program_id.startswith("Equation") and object_part:
             self.inlines += read_equation_object(object_part.read_bytes(), self.context)

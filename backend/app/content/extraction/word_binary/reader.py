@@ -293,4 +293,5 @@ class WordBinaryReader:
 
 
 def read_word_binary(container: OleFileIO, context: ExtractionContext) -> list[Block]:
+    context.has_embedded_spreadsheet = any(path[-1] == "Workbook" for path in container.listdir())
     return WordBinaryReader(WordFile(container), context).read_document()
