@@ -1,6 +1,7 @@
 import {
   CaptionsOff,
   CircleCheck,
+  EyeOff,
   FileWarning,
   ImageOff,
   KeyRound,
@@ -50,6 +51,8 @@ export default function AttentionList({ lesson, onOpenTab }) {
   const { t } = useTranslation("lessons");
   const review = useLessonAction(lesson, saveReview);
   const answerGroups = listAnswerGroups(lesson);
+  const { originalFile } = lesson;
+  const otherWarnings = lesson.warnings.filter((text) => !lesson.holdWarnings.includes(text));
   const undescribedCount = lesson.pictures.filter((picture) => !picture.description).length;
 
   function renderReviewButton(label, change) {
@@ -102,6 +105,15 @@ export default function AttentionList({ lesson, onOpenTab }) {
   }
 
   const openItems = [
+    lesson.holdWarnings.length > 0 &&
+      renderTabItem("hold", EyeOff, "text", {
+        description: renderMessages(lesson.holdWarnings),
+        extraButton: originalFile && (
+          <Button as="a" variant="secondary" href={originalFile.url} download={originalFile.name}>
+            {t("actions.download")}
+          </Button>
+        ),
+      }),
     ...answerGroups.filter(({ isShown }) => isShown === null).map(renderAnswerGroup),
     lesson.isScanUnchecked &&
       renderTabItem("scan", ScanText, "text", {
@@ -118,12 +130,12 @@ export default function AttentionList({ lesson, onOpenTab }) {
       renderTabItem("audio", Volume2, "audio", {
         description: renderMessages(lesson.audioWarnings),
       }),
-    lesson.warnings.length > 0 && (
+    otherWarnings.length > 0 && (
       <AttentionItem
         key="warnings"
         icon={FileWarning}
         title={t("attention.warnings.title")}
-        description={renderMessages(lesson.warnings)}
+        description={renderMessages(otherWarnings)}
       >
         {renderReviewButton(t("attention.warnings.dismiss"), { areWarningsDismissed: true })}
       </AttentionItem>

@@ -18,11 +18,20 @@ const LESSON = {
   answerKeys: [],
   audioWarnings: [],
   warnings: [],
+  holdWarnings: [],
   inlineAnswers: [
     { question: "What do roots take in?", answer: "Answer: water" },
     { question: "What do leaves need?", answer: "Answer: light" },
   ],
   areInlineAnswersShown: null,
+};
+
+const HOLD_WARNING = "A shape may cover this text.";
+const HELD_LESSON = {
+  ...LESSON,
+  isPublished: false,
+  warnings: [HOLD_WARNING],
+  holdWarnings: [HOLD_WARNING],
 };
 
 function renderList(lesson) {
@@ -51,4 +60,19 @@ test.each([
   await userEvent.click(await screen.findByRole("button", { name }));
 
   expect(saveReview).toHaveBeenLastCalledWith(lesson, { areInlineAnswersShown: expected });
+});
+
+test("the reason for a hold is shown once and cannot be dismissed", async () => {
+  renderList(HELD_LESSON);
+
+  expect(await screen.findAllByText(HOLD_WARNING)).toHaveLength(1);
+  expect(screen.queryByRole("button", { name: "Dismiss" })).not.toBeInTheDocument();
+});
+
+test("a held lesson links to its original file", async () => {
+  renderList({ ...HELD_LESSON, originalFile: { name: "quiz.docx", url: "/api/media/1" } });
+
+  const link = await screen.findByRole("link", { name: "Download original" });
+
+  expect(link).toHaveAttribute("href", "/api/media/1");
 });
