@@ -4,7 +4,7 @@ import {
   expectNoAxeViolationsInAllThemes,
 } from "./support/accessibility.js";
 import { getSpokenTexts, installFakeSynthesizer } from "./support/fakeSynthesizer.js";
-import { EVERY_BLOCK_LESSON } from "./support/lessonTexts.js";
+import { buildSurveyLesson, EVERY_BLOCK_LESSON } from "./support/lessonTexts.js";
 import {
   clickWord,
   createStudentLesson,
@@ -22,6 +22,7 @@ from app.content.text.blocks import parse_blocks
 print(json.dumps([[block.id, block.text] for block in parse_blocks(json.loads(sys.argv[1]))]))
 `;
 const LEAF_LESSON = "Chlorophyll is the green substance in a leaf. Plants need it to make food.";
+const WIDE_CODE_BLOCK = "```\nprint(otter_count, heron_count, beaver_count)\n```";
 
 function getServerBlocks(markdown) {
   const command = ["scripts/python.js", "-c", PRINT_BLOCKS_PROGRAM, JSON.stringify(markdown)];
@@ -59,6 +60,25 @@ test("every kind of block and the player are accessible", async ({ page, request
   await page.getByRole("button", { name: "More controls" }).click();
 
   await expectAccessibleInAllThemes(page, { isStudentView: true });
+});
+
+test("a code block is a tab stop only while it overflows", async ({ page, request }) => {
+  await openLessonText(page, request, `${LEAF_LESSON}\n\n${WIDE_CODE_BLOCK}`);
+  const codeBlock = getLessonText(page).locator("pre");
+
+  await page.setViewportSize({ width: 320, height: 900 });
+  await expect(codeBlock).toHaveAttribute("tabindex", "0");
+  await page.setViewportSize({ width: 1366, height: 900 });
+  await expect(codeBlock).not.toHaveAttribute("tabindex");
+});
+
+test("a wide code block at the end of a long lesson is a tab stop", async ({ page, request }) => {
+  await page.setViewportSize({ width: 320, height: 900 });
+  await openLessonText(page, request, `${buildSurveyLesson(2500)}\n\n${WIDE_CODE_BLOCK}`);
+
+  await getLessonText(page).press("End");
+
+  await expect(getLessonText(page).locator("pre")).toHaveAttribute("tabindex", "0");
 });
 
 test("no highlight paints over a picture", async ({ page, request }) => {

@@ -1,6 +1,5 @@
 import PropTypes from "prop-types";
 import useLazyModule from "../../hooks/useLazyModule";
-import HorizontalScroller from "./HorizontalScroller";
 
 const importHighlighter = () => import("./highlightCode");
 
@@ -9,11 +8,11 @@ export default function CodeBlock({ blockId, code, codeLanguage }) {
   const highlighter = useLazyModule(codeLanguage ? importHighlighter : null);
 
   return (
-    <HorizontalScroller as="pre" className="lesson-code">
+    <pre data-scrolls-horizontally="" className="lesson-code">
       <code data-block-id={blockId} dir="ltr">
         {highlighter ? highlighter.highlightCode(code, codeLanguage) : code}
       </code>
-    </HorizontalScroller>
+    </pre>
   );
 }
 

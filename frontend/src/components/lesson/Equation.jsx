@@ -1,7 +1,6 @@
 import PropTypes from "prop-types";
 import { useLayoutEffect, useRef } from "react";
 import useLazyModule from "../../hooks/useLazyModule";
-import HorizontalScroller from "./HorizontalScroller";
 
 const importRenderer = () => import("./renderEquation");
 
@@ -18,9 +17,9 @@ export default function Equation({ tex, isDisplayed }) {
   const equation = <span ref={elementRef} data-object="" dir="ltr" className="lesson-equation" />;
   if (!isDisplayed) return equation;
   return (
-    <HorizontalScroller as="span" className="lesson-display-equation">
+    <span data-scrolls-horizontally="" className="lesson-display-equation">
       {equation}
-    </HorizontalScroller>
+    </span>
   );
 }
 

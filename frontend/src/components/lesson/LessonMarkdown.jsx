@@ -1,6 +1,7 @@
 import clsx from "clsx";
 import PropTypes from "prop-types";
-import { useMemo } from "react";
+import { useMemo, useRef } from "react";
+import useScrollerTabStops from "../../hooks/useScrollerTabStops";
 import { parseLesson, selectBlocks } from "../../utils/markdown/parseLesson";
 import { splitIntoChunks } from "../../utils/markdown/splitIntoChunks";
 import { groupByBlockId } from "../../utils/textRanges";
@@ -40,6 +41,8 @@ export default function LessonMarkdown({
   renderedLength = Infinity,
   targetBlockId = null,
 }) {
+  const rootRef = useRef(null);
+  useScrollerTabStops(rootRef);
   const blockIdsKey = blockIds?.join(" ");
   const { nodes, blocks } = useMemo(
     () => selectVisibleContent(content, blockIdsKey),
@@ -68,6 +71,7 @@ export default function LessonMarkdown({
 
   return (
     <div
+      ref={rootRef}
       lang={language}
       dir="auto"
       className={clsx(

@@ -1,5 +1,4 @@
 import CodeBlock from "./CodeBlock";
-import HorizontalScroller from "./HorizontalScroller";
 import { renderInline } from "./renderInline";
 
 const MAX_HEADING_LEVEL = 6;
@@ -54,9 +53,9 @@ function renderNode(node, index, options) {
   const children = renderBlocks(node.children, options);
   if (node.tag === "table") {
     return (
-      <HorizontalScroller key={key} className="lesson-table">
+      <div key={key} data-scrolls-horizontally="" className="lesson-table">
         <table>{children}</table>
-      </HorizontalScroller>
+      </div>
     );
   }
   const Tag = node.tag;
