@@ -97,6 +97,23 @@ test("manual scrolling suspends auto-scroll until the student resumes it", async
   await expect.poll(async () => (await readHighlight(page)).isVisible).toBe(true);
 });
 
+test("auto-scroll follows a sentence that is taller than the reading area", async ({
+  page,
+  request,
+}) => {
+  const text = `We saw ${"otters, herons, beavers, ".repeat(12)}and one kingfisher.`;
+  await page.setViewportSize({ width: 320, height: 900 });
+  await installFakeSynthesizer(page, { wordMs: 150 });
+  await openLesson(page, await createStudentLesson(request, { text }));
+  await expect(getSeekSlider(page)).toBeEnabled();
+  await getButton(page, "Play").click();
+  await page.waitForFunction(() => speechSynthesis.spokenWords.includes("and"));
+  await getButton(page, "Pause").click();
+
+  const readingArea = page.locator(".reading-surface");
+  expect(await readingArea.evaluate((element) => element.scrollTop)).toBeGreaterThan(0);
+});
+
 test("an expired audio URL is renewed and playback continues", async ({ page, request }) => {
   let isExpired = true;
   await page.route(

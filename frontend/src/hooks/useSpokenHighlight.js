@@ -1,6 +1,12 @@
 import { useCallback, useEffect, useRef, useState } from "react";
 import { addHighlight } from "../utils/lessonHighlights";
-import { findScrollContainer, revealRange, subscribeToUserScroll } from "../utils/scrolling";
+import {
+  findScrollContainer,
+  getScrollEventTarget,
+  isRangeRevealed,
+  revealRange,
+  subscribeToUserScroll,
+} from "../utils/scrolling";
 
 /** Returns the spoken word and its sentence, or null when another text or nothing is spoken. */
 function getSpokenRanges({ source, timeline, wordIndex }) {
@@ -31,6 +37,17 @@ export default function useSpokenHighlight(rootRef, player, renderKey) {
     let current = null;
     let wordHighlight = null;
     let sentenceHighlight = null;
+    // The words of a sentence that is wholly on screen need no measuring.
+    let isSentenceRevealed = false;
+
+    function revealWord() {
+      // A column header is spoken with each cell; scrolling back to it would hide the cell.
+      const isHeaderWord = current?.word.blockId !== current?.sentence.blockId;
+      const target = isHeaderWord ? sentenceHighlight : wordHighlight;
+      if (!target) return;
+      revealRange(container, target.domRange);
+      isSentenceRevealed = isRangeRevealed(container, sentenceHighlight.domRange);
+    }
 
     function updateHighlights() {
       const state = player.getState();
@@ -43,21 +60,25 @@ export default function useSpokenHighlight(rootRef, player, renderKey) {
       if (next?.sentence !== current?.sentence) {
         sentenceHighlight?.remove();
         sentenceHighlight = next && addHighlight(root, "spoken-sentence", next.sentence);
+        isSentenceRevealed = false;
       }
       wordHighlight?.remove();
       wordHighlight = next && addHighlight(root, "spoken-word", next.word);
       current = next;
+      if (isFollowingRef.current && !isSentenceRevealed) revealWord();
+    }
 
-      // A column header is spoken with each cell; scrolling back to it would hide the cell.
-      const isHeaderWord = next?.word.blockId !== next?.sentence.blockId;
-      const target = isHeaderWord ? sentenceHighlight : wordHighlight;
-      if (target && isFollowingRef.current) revealRange(container, target.domRange);
+    function handleScroll() {
+      isSentenceRevealed = false;
     }
 
     updateHighlights();
+    const scrollTarget = getScrollEventTarget(container);
+    scrollTarget.addEventListener("scroll", handleScroll, { passive: true });
     const unsubscribeFromPlayer = player.subscribe(updateHighlights);
     const unsubscribeFromScroll = subscribeToUserScroll(container, () => changeIsFollowing(false));
     return () => {
+      scrollTarget.removeEventListener("scroll", handleScroll);
       unsubscribeFromPlayer();
       unsubscribeFromScroll();
       wordHighlight?.remove();

@@ -26,8 +26,12 @@ export function getScrollEventTarget(container) {
   return container === document.documentElement ? window : container;
 }
 
+function findHorizontalScroller(domRange) {
+  return domRange.startContainer.parentElement.closest("[data-scrolls-horizontally]");
+}
+
 function scrollHorizontally(domRange, rect) {
-  const container = domRange.startContainer.parentElement.closest("[data-scrolls-horizontally]");
+  const container = findHorizontalScroller(domRange);
   const bounds = container?.getBoundingClientRect();
   if (bounds && (rect.left < bounds.left || rect.right > bounds.right)) {
     container.scrollLeft += (rect.left + rect.right - bounds.left - bounds.right) / 2;
@@ -54,6 +58,18 @@ function getScrollBehavior(distance, viewportHeight) {
   return prefersReducedMotion || Math.abs(distance) > viewportHeight ? "instant" : "smooth";
 }
 
+function isInReadingArea(rect, { top, bottom }) {
+  return rect.top >= top && rect.bottom <= bottom - (bottom - top) * BOTTOM_MARGIN_FRACTION;
+}
+
+/** Whether `revealRange` has nothing to scroll for any part of `domRange`. */
+export function isRangeRevealed(container, domRange) {
+  return (
+    !findHorizontalScroller(domRange) &&
+    isInReadingArea(domRange.getBoundingClientRect(), getViewport(container))
+  );
+}
+
 /** Scrolls `container`, and no ancestor of it, when `domRange` is outside its reading area. */
 export function revealRange(container, domRange, { isAlignedToTop = false } = {}) {
   pinChunks(domRange.startContainer.parentElement.closest("[data-chunk]"));
@@ -61,8 +77,7 @@ export function revealRange(container, domRange, { isAlignedToTop = false } = {}
   const { top, bottom } = getViewport(container);
   const height = bottom - top;
   scrollHorizontally(domRange, rect);
-  const isVisible = rect.top >= top && rect.bottom <= bottom - height * BOTTOM_MARGIN_FRACTION;
-  if (isVisible && !isAlignedToTop) return;
+  if (isInReadingArea(rect, { top, bottom }) && !isAlignedToTop) return;
   const margin = isAlignedToTop ? 0 : Math.min(height * TOP_MARGIN_FRACTION, height - rect.height);
   const distance = rect.top - top - Math.max(margin, MIN_MARGIN_PX);
   container.scrollTo({

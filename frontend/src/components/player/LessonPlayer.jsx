@@ -1,6 +1,6 @@
 import { SlidersHorizontal } from "lucide-react";
 import PropTypes from "prop-types";
-import { useId, useState } from "react";
+import { memo, useId, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { handlePlayerKey } from "../../playback/playerCommands";
 import IconButton from "../common/IconButton";
@@ -14,7 +14,7 @@ import TransportButtons from "./TransportButtons";
 import VolumeControl from "./VolumeControl";
 
 /** The controls of a `useLessonPlayer` player. `size="large"` is for visually impaired students. */
-export default function LessonPlayer({ player, note, size = "regular", onShowSpokenText = null }) {
+function LessonPlayer({ player, note, size = "regular", onShowSpokenText = null }) {
   const { t } = useTranslation("player");
   const optionsId = useId();
   const [areOptionsOpen, setAreOptionsOpen] = useState(false);
@@ -26,8 +26,8 @@ export default function LessonPlayer({ player, note, size = "regular", onShowSpo
     <section
       aria-label={t("label")}
       onKeyDown={(event) => handlePlayerKey(player, event)}
-      // An isolated button keeps its cached painting when the spoken word beside it changes.
-      className="@container rounded-2xl border bg-surface p-[10px] shadow-sm contain-content sm:p-4 [&_button]:isolate"
+      // A change of the spoken word repaints only this layer, and reuses each isolated button.
+      className="@container rounded-2xl border bg-surface p-[10px] shadow-sm will-change-[opacity] contain-content sm:p-4 [&_button]:isolate"
     >
       {/* Icon buttons scale with the font size, which a phone has no width for. */}
       <div className="grid grid-cols-1 gap-2 @max-sm:[&_button[title]]:size-[46px] @max-sm:[&_button[title]>svg]:size-[24px]">
@@ -67,3 +67,6 @@ LessonPlayer.propTypes = {
   size: PropTypes.oneOf(["regular", "large"]),
   onShowSpokenText: PropTypes.func,
 };
+
+// The reader renders again for each spoken block.
+export default memo(LessonPlayer);
