@@ -52,6 +52,7 @@ export default function useLessonPlayer({
   const hasSource = usePlayerState(player, (state) => state.source !== null);
   const { lessonId = null, topic, subject } = note ?? {};
 
+  const enqueueProcessingToast = () => enqueueToast({ title: t("notice.processing") });
   const enqueueErrorToast = ({ type }) =>
     enqueueToast({
       title: t(`errors.${type}.title`),
@@ -61,7 +62,7 @@ export default function useLessonPlayer({
   const handlersRef = useLatestRef({
     progress: ({ detail }) => onProgress?.(detail),
     ratechange: ({ detail }) => previewRate === null && updateSettings({ speechRate: detail }),
-    unavailable: enqueueErrorToast,
+    unavailable: note?.audioStatus === "processing" ? enqueueProcessingToast : enqueueErrorToast,
     failed: enqueueErrorToast,
   });
   const onBlockChangeRef = useLatestRef(onBlockChange);

@@ -121,6 +121,15 @@ it("shows the No Audio toast when nothing can play", async () => {
   expect(await screen.findByText("No Audio")).toBeVisible();
 });
 
+it("answers Play with a toast that the audio is coming while it is processing", async () => {
+  const note = buildSpokenNote({ audioStatus: "processing" });
+  const { userEvent } = renderWithProviders(<PlayerHarness note={note} />);
+  await userEvent.click(getButton("Play"));
+
+  const toastRegion = screen.getByRole("region", { name: "Notifications" });
+  expect(toastRegion).toHaveTextContent("The audio is being made.");
+});
+
 it("shows the Audio Error toast when the file fails", async () => {
   const { userEvent } = await renderPlayer();
   await userEvent.click(getButton("Play"));
