@@ -7,8 +7,7 @@ from itertools import groupby
 from app.content.adaptation.language_data import get_rule, load_rule_pattern
 from app.content.adaptation.prose import Paragraph, Sentence
 from app.content.adaptation.statements import has_english_main_clause
-from app.content.adaptation.terms import MAX_TERM_WORDS, stem_phrase
-from app.content.adaptation.terms import is_term as is_term
+from app.content.adaptation.terms import MAX_TERM_WORDS, is_term, stem_phrase
 from app.content.text.blocks import OBJECT_CHARACTER, Block
 from app.content.text.languages import get_language_code
 

@@ -35,10 +35,11 @@ def replace_paragraphs(
         if block.id not in replacements:
             continue
         lines += source_lines[next_line_index : block.first_line - 1]
-        prefix = LIST_PREFIX_PATTERN.findall(source_lines[block.first_line - 1])[0]
+        first_line = source_lines[block.first_line - 1]
+        prefix = LIST_PREFIX_PATTERN.findall(first_line)[0] if block.list_position else ""
         block_ids[block.id] = []
         for index, line in enumerate(replacements[block.id]):
-            lines += ["", line] if index else [prefix + line if block.list_position else line]
+            lines += ["", line] if index else [prefix + line]
             block_ids[block.id].append(str(len(lines)))
         next_line_index = block.last_line
     return EditedDocument("\n".join(lines + source_lines[next_line_index:]), block_ids)

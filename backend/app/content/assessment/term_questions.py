@@ -8,10 +8,10 @@ from app.content.adaptation.definitions import (
     find_bold_terms,
     find_entry_definition,
     find_prose_definitions,
-    is_term,
 )
 from app.content.adaptation.glossary import normalize_term_case
 from app.content.adaptation.prose import Paragraph
+from app.content.adaptation.terms import is_term
 from app.content.assessment.evidence import (
     Statement,
     is_mentioned,

@@ -1,6 +1,7 @@
 """The child process that runs jobs, so that a worker can stop one at any time."""
 
 import contextlib
+import gc
 import multiprocessing
 import os
 import shutil
@@ -48,6 +49,8 @@ def serve_jobs(
         # Loads the word lists before the first job arrives.
         with contextlib.suppress(Exception):
             context.content_adapter.adapt_lesson(WARM_UP_SOURCE)
+        # Full collections then skip the word lists.
+        gc.freeze()
     else:
         os.nice(BACKGROUND_NICENESS)
     with contextlib.suppress(EOFError):
