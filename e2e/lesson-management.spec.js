@@ -227,3 +227,26 @@ test("a deleted lesson no longer opens", async ({ page }) => {
 
   await expect(page.getByText("This lesson does not exist")).toBeVisible();
 });
+
+test("Unpublish keeps the keyboard focus", async ({ page }) => {
+  await openTab(page, "history");
+  await page.route("**/publication", async (route) => {
+    await expect(page.locator("button:focus")).toHaveCount(0);
+    await route.continue();
+  });
+
+  await page.getByRole("button", { name: "Unpublish" }).press("Enter");
+
+  await expect(page.getByRole("button", { name: "Publish", exact: true })).toBeFocused();
+});
+
+test("Save changes keeps the keyboard focus", async ({ page }) => {
+  await openTab(page, "text");
+  await getEditor(page).fill("Roots take in water.");
+  const saveButton = page.getByRole("button", { name: "Save changes" });
+
+  await saveButton.press("Enter");
+
+  await expect(page.getByRole("region", { name: "Notifications" })).toContainText("Saved");
+  await expect(saveButton).toBeFocused();
+});

@@ -1,6 +1,7 @@
 import { expectNoHorizontalScroll } from "./support/accessibility.js";
 import { readJsonBody, registerStudent, saveSettings, signInPage } from "./support/api.js";
 import { installFakeSynthesizer } from "./support/fakeSynthesizer.js";
+import { activateByKeyboard } from "./support/keyboard.js";
 import { expectUncovered, scrollToBottomEdge } from "./support/overlap.js";
 import { getLessonText, getSeekSlider } from "./support/playback.js";
 import { AUDIO_SETUP_DONE, getButton, openNewLesson } from "./support/studentDashboard.js";
@@ -111,4 +112,35 @@ test("the offline label leaves the focused control uncovered", async ({ page, re
   const labelBounds = await page.locator("p[aria-hidden]", { hasText: /offline/i }).boundingBox();
   const buttonBounds = await getButton(page, "Outline").boundingBox();
   expect(buttonBounds.y).toBeGreaterThanOrEqual(labelBounds.y + labelBounds.height);
+});
+
+test("Finish scrolls its message into the viewport", async ({ page, request }) => {
+  await page.setViewportSize(PHONE_VIEWPORT);
+  await openNewLesson(page, request, { studentType: "slow_learner", text: "Rain falls down." });
+  await scrollToBottomEdge(getButton(page, "Finish"), 10);
+
+  await getButton(page, "Finish").click();
+
+  await expectUncovered(page.getByRole("main").getByRole("alert"));
+});
+
+test("a suggested question leaves the keyboard focus on screen", async ({ page, request }) => {
+  await page.setViewportSize({ width: 1366, height: 640 });
+  await openNewLesson(page, request);
+
+  await activateByKeyboard(getButton(page, "What is this lesson about?"));
+
+  await expect(getButton(page, "This helped")).toBeVisible();
+  await expectUncovered(page.locator(":focus"));
+});
+
+test("moving the focus within the header does not scroll the lesson", async ({ page, request }) => {
+  await openNewLesson(page, request);
+  await page.waitForLoadState("networkidle");
+  await getButton(page, "Talk board").evaluate((button) => button.focus({ preventScroll: true }));
+  const scrollTop = await page.evaluate(() => window.scrollY);
+
+  await page.keyboard.press("Tab");
+
+  expect(await page.evaluate(() => window.scrollY)).toBe(scrollTop);
 });

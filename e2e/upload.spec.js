@@ -1,5 +1,6 @@
 import { expectAccessibleInAllThemes, expectNoAxeViolations } from "./support/accessibility.js";
 import { createUniqueName, registerTeacher, signInPage, uploadLesson } from "./support/api.js";
+import { expectUncovered, scrollToBottomEdge } from "./support/overlap.js";
 import { expect, test } from "./support/test.js";
 
 const LESSON_TEXT = "Rain falls from clouds.";
@@ -172,4 +173,16 @@ test("a recording survives navigation and is cleared once uploaded", async ({ pa
 
   await expect(getStatusArea(page)).toContainText("Content uploaded successfully!");
   await expect(page.getByRole("button", { name: "Start recording" })).toBeVisible();
+});
+
+test("on a phone the success toast leaves the lesson link uncovered", async ({ page }) => {
+  await page.setViewportSize({ width: 390, height: 844 });
+  await fillTextLesson(page);
+  const submitButton = page.getByRole("button", { name: "Upload Content" });
+  await scrollToBottomEdge(submitButton, 240);
+
+  await submitButton.press("Enter");
+
+  await expect(page.getByRole("region", { name: "Notifications" })).toContainText("Success");
+  await expectUncovered(getStatusArea(page).getByRole("link"));
 });

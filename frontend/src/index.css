@@ -71,6 +71,11 @@
   }
 }
 
+/* A sticky bar lies in the scroll padding, so focusing its controls would scroll the page. */
+html:has([data-sticky-bar] :focus) {
+  scroll-padding: 0;
+}
+
 @utility focus-ring {
   outline: var(--focus-width) solid var(--color-focus);
   outline-offset: 2px;

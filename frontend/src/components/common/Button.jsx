@@ -1,5 +1,6 @@
 import clsx from "clsx";
 import PropTypes from "prop-types";
+import { useLayoutEffect } from "react";
 import { BUTTON_BASE_CLASSES, BUTTON_VARIANT_CLASSES, BUTTON_VARIANTS } from "./buttonClasses";
 import Spinner from "./Spinner";
 
@@ -18,6 +19,15 @@ export default function Button({
   children,
   ...elementProps
 }) {
+  // A button loses the focus while loading disables it, so it takes the focus back afterwards.
+  useLayoutEffect(() => {
+    const { activeElement } = document;
+    if (!isLoading || !activeElement.disabled) return undefined;
+    return () => {
+      if (document.activeElement === document.body) activeElement.focus({ preventScroll: true });
+    };
+  }, [isLoading]);
+
   const buttonProps = Element === "button" && { type: "button", disabled: disabled || isLoading };
   return (
     <Element

@@ -14,7 +14,7 @@ export default function EmptyState({
   className = "",
 }) {
   return (
-    <div className={clsx("flex flex-col items-center px-2 py-10 text-center", className)}>
+    <div className={clsx("flex flex-col items-center px-4 py-10 text-center", className)}>
       <IconTile icon={icon} tone={tone} size="lg" />
       <p className="mt-4 max-w-full text-lg font-bold tracking-tight">{title}</p>
       {description && <p className="mt-1 w-full max-w-md text-ink-muted">{description}</p>}

@@ -66,6 +66,12 @@ export default function QuestionBox({
     }
   }
 
+  function askSuggestion(question) {
+    // The answer scrolls the pressed chip out of view, and with it the keyboard focus.
+    if (document.activeElement.matches(":focus-visible")) inputRef.current.focus();
+    askQuestion(question);
+  }
+
   useImperativeHandle(ref, () => ({
     insertText,
     focusInput: () => inputRef.current.focus(),
@@ -99,7 +105,7 @@ export default function QuestionBox({
             conversation={conversation.data}
             language={note.language}
             isDisabled={askMutation.isPending}
-            onAsk={askQuestion}
+            onAsk={askSuggestion}
           />
         )}
       </Conversation>

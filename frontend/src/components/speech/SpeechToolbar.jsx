@@ -35,6 +35,7 @@ export default function SpeechToolbar({ commands }) {
   return (
     <section
       aria-label={t("toolbar.label")}
+      data-sticky-bar
       onFocus={handleFocus}
       className="speech-toolbar sticky bottom-[var(--toast-dock-height,0px)] z-30 border-t bg-surface print:hidden"
     >

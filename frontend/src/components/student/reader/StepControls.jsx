@@ -6,6 +6,8 @@ import Alert from "../../common/Alert";
 import Button from "../../common/Button";
 import ProgressBar from "../../common/ProgressBar";
 
+const revealElement = (element) => void element?.scrollIntoView({ block: "nearest" });
+
 /** Back, Next and the progress through a lesson's steps. The last step has Finish. */
 export default function StepControls({ stepIndex, stepCount, onStepChange, onFinish }) {
   const { t } = useTranslation("student");
@@ -56,9 +58,11 @@ export default function StepControls({ stepIndex, stepCount, onStepChange, onFin
         </Button>
       </div>
       {isFinished && isLastStep && (
-        <Alert tone="success" icon={PartyPopper} title={t("steps.finishedTitle")} isLive>
-          {t("steps.finishedMessage")}
-        </Alert>
+        <div ref={revealElement}>
+          <Alert tone="success" icon={PartyPopper} title={t("steps.finishedTitle")} isLive>
+            {t("steps.finishedMessage")}
+          </Alert>
+        </div>
       )}
     </>
   );

@@ -62,18 +62,20 @@ export default function TextTab({ lesson }) {
       actions={
         !editor.hasConflict && (
           <>
+            {/* aria-disabled keeps the focus on a button after its action has cleared the draft. */}
             <Button
               variant="secondary"
-              disabled={!editor.isDirty || editor.isSaving}
-              onClick={() => setDialogName("discard")}
+              disabled={editor.isSaving}
+              aria-disabled={!editor.isDirty}
+              onClick={() => editor.isDirty && setDialogName("discard")}
             >
               {t("editor.discard")}
             </Button>
             <Button
               icon={Save}
-              disabled={!editor.isDirty}
+              aria-disabled={!editor.isDirty}
               isLoading={editor.isSaving}
-              onClick={saveText}
+              onClick={() => editor.isDirty && saveText()}
             >
               {t("editor.save")}
             </Button>

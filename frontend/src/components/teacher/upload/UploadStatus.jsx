@@ -50,7 +50,8 @@ export default function UploadStatus({ upload, onReset }) {
       tabIndex={-1}
       aria-label={t("status.label")}
       className={clsx(
-        "animate-fade-in scroll-mb-24 rounded-xl border p-4 outline-none",
+        // On a phone the margin leaves room for the outcome and for the toast below it.
+        "animate-fade-in scroll-mb-72 rounded-xl border p-4 outline-none md:scroll-mb-24",
         TONE_CLASSES[STATUS_TONES[status]],
       )}
     >
