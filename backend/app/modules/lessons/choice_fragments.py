@@ -137,7 +137,7 @@ def split_at_labels(line: Fragment) -> Iterator[Fragment]:
 
 
 def split_into_fragments(lines: Iterable[Fragment]) -> list[Fragment]:
-    """A table cell that has only a letter labels the next cell of its row."""
+    """A table cell that has only a letter labels the next one. Other bare pictures are skipped."""
     fragments: list[Fragment] = []
     for fragment in (fragment for line in lines for fragment in split_at_labels(line)):
         cell = fragments[-1] if fragments and fragment.table_row and not fragment.label else None
@@ -145,6 +145,6 @@ def split_into_fragments(lines: Iterable[Fragment]) -> list[Fragment]:
         if cell and is_same_row and (letter := LABEL_CELL_PATTERN.fullmatch(cell.block.text)):
             label_cell = cell.slice_text(cell.start, cell.end)
             fragments[-1] = replace(fragment, label=letter[1], label_cell=label_cell)
-        else:
+        elif not fragment.table_row or fragment.text.strip(OBJECT_CHARACTER):
             fragments.append(fragment)
     return fragments

@@ -23,6 +23,7 @@ from app.modules.lessons.choice_fragments import (
     TRUTH_WORD,
 )
 
+MAX_CONTEXT_LENGTH = 150
 BLANK_SOURCE = escape_markdown("____")
 FORM_FIELD = build_alternation("formFields")
 LITERAL_PATTERN = re.compile(r"`[^`]*`|\$\$.*?\$\$|\]\([^)]*\)")
@@ -53,25 +54,39 @@ class FilledAnswer:
     segment: Segment
     # The source that students get instead of `segment`.
     replacement: str
-    question_text: str
-    answer_text: str
+    question_source: str
+    answer_source: str
+
+    @property
+    def question_text(self) -> str:
+        return render_plain_text(self.question_source)
+
+    @property
+    def answer_text(self) -> str:
+        return render_plain_text(self.answer_source).strip("_*")
+
+
+def get_prefix(source: str, end: int) -> str:
+    return source[max(0, end - MAX_CONTEXT_LENGTH) : end]
 
 
 def create_blanked_answer(line: Segment, start: int, end: int, previous: Segment) -> FilledAnswer:
     """`previous` is the question of an answer that is the whole of `line`."""
     answer = line.slice_source(start, end)
-    question = line.source[:start] + BLANK_SOURCE + line.source[end:]
+    question = (
+        get_prefix(line.source, start) + BLANK_SOURCE + line.source[end:][:MAX_CONTEXT_LENGTH]
+    )
     if not any(map(str.isalnum, question)):
-        question = previous.source
+        question = previous.source[:MAX_CONTEXT_LENGTH]
     # Emphasis that encloses more than the answer keeps its delimiter.
     delimiters = re.findall(r"(?<!\\)\*+", answer.source)
     replacement = BLANK_SOURCE + (delimiters[-1] if len(delimiters) % 2 else "")
-    answer_text = render_plain_text(answer.source).strip("_*")
-    return FilledAnswer(answer, replacement, render_plain_text(question), answer_text)
+    return FilledAnswer(answer, replacement, question, answer.source)
 
 
 def is_filled_blank(blank: re.Match[str]) -> bool:
-    value, prefix = remove_markup(blank["value"]), remove_markup(blank.string[: blank.start()])
+    value = remove_markup(blank["value"])
+    prefix = remove_markup(get_prefix(blank.string, blank.start()))
     if max(blank["left"].count("_"), blank["right"].count("_")) <= 2 and value.islower():
         # An identifier such as __init__.
         return False
@@ -126,12 +141,12 @@ def find_table_marks(rows: Sequence[Sequence[Segment]]) -> Iterator[FilledAnswer
     if not (is_binary or is_choice):
         return
     for row in body:
-        row_text = render_plain_text(max((cell.source for cell in row), key=len))
+        question = max((cell.source for cell in row), key=len)
         for title, cell in zip(header, row, strict=False):
             is_column = is_choice or BINARY_OPTION_PATTERN.fullmatch(title.text)
             if is_column and TABLE_MARK_PATTERN.fullmatch(cell.text):
-                answer_text = title.text if is_binary else cell.text
-                yield FilledAnswer(cell, "☐" if has_boxes else "", row_text, answer_text)
+                answer = title.source if is_binary else cell.source
+                yield FilledAnswer(cell, "☐" if has_boxes else "", question, answer)
 
 
 def iterate_tables(lines: Sequence[Segment]) -> Iterator[list[list[Segment]]]:

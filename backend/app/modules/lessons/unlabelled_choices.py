@@ -137,6 +137,16 @@ def resolve_headings(options: list[Fragment]) -> list[Fragment]:
     ]
 
 
+def collect_numbered_options(following: Sequence[Fragment]) -> list[Fragment]:
+    """Return the lines at the start of `following` that have the typed numbers 1, 2 and so on."""
+    options: list[Fragment] = []
+    for item in following[:MAX_OPTION_COUNT]:
+        if item.is_question or not item.text.startswith(f"{len(options) + 1}. "):
+            break
+        options.append(item)
+    return options
+
+
 def collect_sibling_options(stem: Fragment, following: Sequence[Fragment]) -> list[Fragment]:
     """Return the options at the start of `following`, if no more text belongs to `stem`."""
     options = list(takewhile(lambda item: is_sibling_option(stem, following[0], item), following))
@@ -154,7 +164,8 @@ def find_sibling_questions(fragments: Sequence[Fragment]) -> list[ChoiceQuestion
     for index, stem in enumerate(fragments):
         if stem.label or not is_stem(stem):
             continue
-        options = collect_sibling_options(stem, fragments[index + 1 : index + MAX_OPTION_COUNT + 2])
+        following = fragments[index + 1 : index + MAX_OPTION_COUNT + 2]
+        options = collect_numbered_options(following) or collect_sibling_options(stem, following)
         if len(options) < MIN_IMPLICIT_OPTION_COUNT:
             continue
         is_exercise = stem.is_numbered or stem.has_choice_cue or BLANK_PATTERN.search(stem.text)

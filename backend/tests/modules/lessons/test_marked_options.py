@@ -106,6 +106,13 @@ def test_check_mark_is_removed(mark):
     assert remove_option_markings(markdown) == markdown.replace(f" {mark}", "")
 
 
+def test_marking_is_removed_from_table_rows_that_start_with_a_picture():
+    rows = "| ![](media:1) | A) | Cat |\n| ![](media:1) | B) | **Wren** |"
+    markdown = f"| Which animal can fly? | | |\n|-|-|-|\n{rows}"
+
+    assert remove_option_markings(markdown) == markdown.replace("*", "")
+
+
 def test_crosses_on_wrong_options_are_removed():
     assert remove_option_markings("Which flies?\n\na) Cat ❌\n\nb) Wren ✅") == (
         "Which flies?\n\na) Cat\n\nb) Wren"
@@ -125,6 +132,7 @@ def test_checked_box_is_cleared(empty, checked):
         "Choose the bird.\n\n- Cat\n- **Wren**\n- Seal",
         "Elige el ave.\n\na) Gato\n\nb) **Loro**",
         "1. The bird in this list is\n\n   a) a cat\n\n   b) **a wren**",
+        "Q1) Which flies?\n\n1\\. Cat\n\n**2\\. Wren**\n\n3\\. Seal",
         "1. She go / **goes** to school.",
         "Elle (**est** / sont) ici.",
     ],
