@@ -45,6 +45,10 @@ def find_relative_verb(words: list[Word], pronoun_index: int) -> int | None:
     verb_index = skip_adverbs(words, skip_date(words, index + adverbial_length))
     verb = get_word(words, verb_index)
     is_verb = verb.finiteness or (adverbial_length and verb.verb and not verb.has_form("gerund"))
+    # In "who police said left", the supposed verb is the source of the claim.
+    is_verb = is_verb and not (
+        verb.verb and get_word(words, verb_index + 1).lower in ("said", "say", "believe")
+    )
     return verb_index if is_verb and verb.tag is not Tag.PRONOUN else None
 
 

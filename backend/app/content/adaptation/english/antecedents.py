@@ -16,6 +16,8 @@ from app.content.adaptation.english.noun_phrases import (
     find_name_start,
     find_nominal_start,
     find_typed_name,
+    is_agent_phrase,
+    is_kind_of,
     is_person_phrase,
     is_time_expression,
     remove_title,
@@ -65,9 +67,10 @@ def find_person_name(words: list[Word]) -> list[Word]:
     if not name and len(words) - start > 1 and words[start - 1].lower.endswith(("'s", "-old")):
         name = words[start:]
     preposition = get_word(words, len(words) - len(name) - 1).lower
-    if preposition in ("in", "at", "on", "near") or (
-        preposition in ("of", "from") and len(name) == 1
-    ):
+    # After a noun that may be a person, "of Leeds" and "from Leeds" state an origin.
+    governor = get_word(words, len(words) - len(name) - 2)
+    is_origin = len(name) == 1 and not (governor.verb or is_kind_of([governor], "summative nouns"))
+    if preposition in ("in", "at", "on", "near") or (preposition in ("of", "from") and is_origin):
         return []
     return [] if has_any_word(words[-len(name) - 4 :], "and") else name
 
@@ -86,9 +89,20 @@ def refer_to_person(sentence: TaggedSentence, index: int, verb: Word) -> StyledT
         return f"these {antecedent.token.text}" if is_person and not is_ambiguous else None
     start = find_nominal_start(words)
     if antecedent.tag is Tag.CONTENT and antecedent.is_in("person nouns"):
-        is_object = words[start - 1].tag is Tag.DETERMINER and get_word(words, start - 2).verb
+        governor = get_word(words, start - 2)
+        has_rival = any(
+            is_agent_phrase([word]) or word.tag is Tag.PRONOUN
+            for word in words[: start - 1][-MAX_KINSHIP_DISTANCE:]
+        )
+        is_sole = governor.verb or (governor.tag is Tag.PREPOSITION and not has_rival)
+        if words[start - 1].tag is not Tag.DETERMINER or not is_sole:
+            return None
+        if words[start - 1].is_in("anaphors") or (
+            antecedent.is_in("kinship nouns") and words[start - 1].lower not in ("a", "an")
+        ):
+            return sentence.copy_phrase(words[start - 1 :])
         determiner = "this" if words[start - 1].lower in ("a", "an") else "the"
-        return f"{determiner} {antecedent.token.text}" if is_object else None
+        return f"{determiner} {antecedent.token.text}"
     name = find_person_name(words)
     return sentence.copy_phrase(remove_title(name)) if name else None
 
@@ -157,7 +171,12 @@ def refer_to_antecedent(
             is_plural_noun(word.lower) or word.lower == "and"
             for word in words[:index][-MAX_ANTECEDENT_DISTANCE:]
         )
-        return "these" if has_plural else None
+        pronoun = (
+            "they"
+            if antecedent.tag is Tag.NAME and has_any_word(words[:index][-3:], "and")
+            else "these"
+        )
+        return pronoun if has_plural else None
     next_word = get_word(words, skip_adverbs(words, verb_index + 1))
     if is_plural_antecedent and not is_singular_verb(verb):
         # Only the noun, never the whole clause, is the subject of a passive such as "will be held".
@@ -183,10 +202,8 @@ def refer_to_antecedent(
     ):
         return sentence.copy_phrase(name)
     # Only a thing, never a whole clause, is the subject of "is surrounded" or "stands".
-    has_nominal_antecedent = next_word.is_in("stative participles") or verb.lower in (
-        "stands",
-        "stood",
-    )
+    is_passive = verb.is_in("forms of be") and next_word.is_in("stative participles")
+    has_nominal_antecedent = is_passive or verb.lower in ("stands", "stood")
     is_bare_object = not has_any_word(
         words[max(0, index - 5) : index], "of", "in", "for", "with", "per"
     )
@@ -216,7 +233,9 @@ def refer_to_antecedent(
     )
     if has_agent_antecedent or (is_plural_name and not has_clausal_antecedent):
         return None
-    is_entity = antecedent.tag is Tag.NAME or antecedent.is_in("organization nouns")
+    if antecedent.lower in ("country", "nation") and next_word.lower in ("home", "one"):
+        return f"the {antecedent.lower}"
+    is_entity = antecedent.token.text[0].isupper() or is_agent_phrase([antecedent])
     is_title = index - find_name_start(words[:index]) > 1
     is_unclear = is_entity and not (
         has_clausal_antecedent or accepts_demonstrative(verb, next_word, is_title)

@@ -43,9 +43,16 @@ def find_attribution(words: list[Word]) -> int | None:
     for index, word in enumerate(words):
         if word.lower == "according" and index > 0:
             return index - 1
+        following = words[index + 1 :]
+        # The comma may be the last character inside a quotation.
+        if (
+            word.tag is Tag.QUOTATION
+            and "," in word.token.text[-2:]
+            and parse_attribution(following)
+        ):
+            return index
         if word.lower != ",":
             continue
-        following = words[index + 1 :]
         first_word = get_word(following, 0)
         is_inverted = first_word.has_lemma_in("reporting verbs") and (
             first_word.lower in ("said", "says") or get_word(following, 1).tag is Tag.NAME
@@ -106,6 +113,12 @@ def split_attributed_claim(
         or not is_attribution
         or words[comma_index + 1].has_form("gerund")
     ):
+        return None
+    # In "after Ann Lee, a nurse, said the town agreed", the verb introduces a claim.
+    if words[comma_index + 1].verb and parse_clause(words[comma_index + 2 :]):
+        return None
+    # The attribution of "This did A and did B" is usually a repetition already.
+    if words[0].lower == "this" and words[1].finiteness:
         return None
     abbreviation = abbreviate_attribution(sentence, comma_index)
     parts = split_claim(sentence.extract_sentence(0, comma_index)) if abbreviation else None

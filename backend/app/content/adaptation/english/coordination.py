@@ -4,18 +4,19 @@ from itertools import pairwise
 
 from app.content.adaptation.english.clauses import (
     Clause,
-    find_unparsed_clause,
     is_past_tense,
     parse_clause,
     parse_closed_clause,
 )
-from app.content.adaptation.english.modifier_scope import MAX_LIST_ITEM_WORDS, parse_host_clause
+from app.content.adaptation.english.modifier_scope import MAX_LIST_ITEM_WORDS
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
+    is_agent_phrase,
     is_plural_phrase,
     is_time_expression,
 )
 from app.content.adaptation.english.report_scope import (
+    can_continue_attribution,
     names_source,
     parse_contrasted_clause,
 )
@@ -35,8 +36,8 @@ from app.content.adaptation.english.word_search import (
     has_infinitive,
     has_lemma_in,
     has_negation,
-    has_reported_clause,
     has_word_in,
+    match_phrase,
 )
 
 
@@ -56,50 +57,6 @@ def has_open_subordinate(clause: Clause) -> bool:
 def expects_complement(word: Word) -> bool:
     is_function_word = word.tag in (Tag.AUXILIARY, Tag.PREPOSITION, Tag.RELATIVE, Tag.CONJUNCTION)
     return is_function_word or word.is_in("contractions")
-
-
-def can_be_modifier(clause: Clause) -> bool:
-    """Whether `clause`, after a dash or a colon, may be a phrase that only holds a verb."""
-    first_word = clause.words[0]
-    is_report = first_word.has_form("gerund") and any(
-        first_word.has_lemma_in(name) for name in ("reporting verbs", "clause-taking verbs")
-    )
-    if is_report or first_word.lower in ("though", "although", "with"):
-        return True
-    # As in "a way to win so that we can rest" and "the most since records began".
-    if first_word.lower in ("a", "an"):
-        return has_embedded_subject(clause.subject)
-    return has_any_word(clause.subject[1:], "since", "after", "before")
-
-
-def split_at_punctuation(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "A; B", "A: B" and "A – B" into "A. B."."""
-    words = sentence.words
-    mark, last_word, next_word = words[index].lower, words[index - 1], words[index + 1]
-    if mark not in (";", ":", *DASHES) or next_word.tag is Tag.QUOTATION:
-        return None
-    if mark in DASHES and next_word.lower != "but" and sum(w.lower in DASHES for w in words) > 1:
-        return None
-    left = parse_host_clause(words[:index])
-    right = parse_clause(words[index + 1 :])
-    if mark == ";":
-        right = right or find_unparsed_clause(words[index + 1 :])
-    if not (left and right):
-        return None
-    if not right.is_certain and (mark != ";" or has_any_word(left.words, ":")):
-        return None
-    if mark != ";" and can_be_modifier(right):
-        return None
-    is_dependent = mark != ":" and next_word.lower in ("or", "nor", "while", "whereas", "unless")
-    is_restatement = [word.lower for word in words[index + 1 : index + 4]] == ["that", "is", ","]
-    if expects_complement(last_word) or is_dependent or is_restatement:
-        return None
-    if mark != ";" and (last_word.finiteness or last_word.has_lemma_in("reporting verbs")):
-        return None
-    if has_reported_clause(left.words) and next_word.lower != "but":
-        return None
-    start = index + 1 + (next_word.lower == "and")
-    return sentence.divide_at(index, sentence.get_text(start))
 
 
 def has_spliced_clause(clause: Clause) -> bool:
@@ -221,6 +178,9 @@ def starts_new_statement(left: Clause, right: Clause) -> bool:
     if has_any_word(left.predicate, "because", "how", "where", "why", ":"):
         return False
     first_word = right.words[right.subject_index]
+    is_list = has_any_word(left.words[-MAX_LIST_ITEM_WORDS:], ",") or has_spliced_clause(left)
+    if names_source(right) and is_agent_phrase(right.core_subject) and not is_list:
+        return True
     if left.has_leading_condition:
         return first_word.lower in ("it", "they") and right.subject_index == 0
     has_fronted_phrase = sum(word.lower == "," for word in right.adverbial[1:]) == 1
@@ -233,6 +193,7 @@ def is_safe_but_clause(left: Clause, right: Clause, has_delimiter: bool) -> bool
     if any((word.lower, after.lower) == ("not", "only") for word, after in pairwise(left.words)):
         return False
     can_be_phrase = has_negation(left.words) or right.words[right.subject_index].has_form("base")
+    can_be_phrase = can_be_phrase or right.words[0].lower == "also"
     if not right.is_certain and (can_be_phrase or not has_delimiter):
         return False
     if has_delimiter or not has_open_subordinate(left) or starts_new_statement(left, right):
@@ -269,11 +230,26 @@ def split_at_conjunction(sentence: TaggedSentence, index: int) -> Split:
     right = parse_clause(words[index + 1 :])
     if not right or has_any_word(right.adverbial[:-1], *DASHES):
         return None
-    if conjunction in ("but", "yet"):
+    has_own_source = (
+        conjunction == "and"
+        and has_delimiter
+        and names_source(right)
+        and is_agent_phrase(right.core_subject)
+    )
+    if conjunction in ("but", "yet") or has_own_source:
         left = parse_contrasted_clause(words[: index - has_delimiter], right, has_delimiter)
     else:
         left = parse_closed_clause(words[: index - has_delimiter])
     if not left or (next_word.lower == "that" and has_any_word(left.words, "that")):
+        return None
+    if conjunction in ("and", "so") and can_continue_attribution(left, right):
+        return None
+    # "between those who do A, and those who do B" and "but something that will" are phrases.
+    between_index = find_last_word(left.words, ("between",))
+    is_open_pair = between_index and not has_any_word(left.words[between_index:], "and")
+    if (is_open_pair and next_word.lower == "those") or match_phrase(
+        words, index + 1, ("something that", "one that")
+    ):
         return None
     # In "it was but natural" and "all but one", "but" is no conjunction.
     is_open = expects_complement(left.words[-1]) and left.words[-1] is left.verb

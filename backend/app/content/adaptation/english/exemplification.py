@@ -3,11 +3,12 @@
 from itertools import pairwise
 
 from app.content.adaptation.english.clauses import Clause, is_past_tense, parse_closed_clause
-from app.content.adaptation.english.modifier_scope import is_final_phrase, parse_host_clause
+from app.content.adaptation.english.modifier_scope import parse_host_clause
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
     find_head_noun,
+    find_nominal_start,
     has_present_verb,
     is_plural_phrase,
     is_time_expression,
@@ -25,7 +26,6 @@ from app.content.adaptation.english.tagging import (
 from app.content.adaptation.english.word_search import (
     has_any_word,
     has_finite_verb,
-    has_lemma_in,
     has_negation,
     has_word_in,
 )
@@ -95,6 +95,10 @@ def is_nonrestrictive_marker(words: list[Word], index: int) -> bool:
     return has_any_word(examples, "and") and (is_quantified or words[index].lower == "including")
 
 
+def count_plural_nouns(words: list[Word]) -> int:
+    return sum(word.tag is Tag.CONTENT and is_plural_noun(word.lower) for word in words)
+
+
 def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
     """Turn "A, including B" into "A. These include B."; "A, such as B" is similar."""
     words = sentence.words
@@ -114,6 +118,8 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
     # With no closing comma, a relative clause may restrict the noun before the examples.
     if has_any_word(examples, "that") and has_any_word(left.words[-3:], "those"):
         return None
+    if is_time_expression(words[index - 1]) and examples[0].has_form("gerund"):
+        return None
     if words[marker_index].lower == "such":
         is_list = has_any_word(examples, "and", "or") or is_plural_phrase(examples)
         prefix = "examples include" if is_list else "one example is"
@@ -122,21 +128,24 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
         and (words[index - 1].tag is Tag.CONTENT or words[index - 2].tag is Tag.NUMBER)
     ):
         # "These" would denote the last noun, although the examples may be of an earlier one.
-        has_rival = (
-            not left.is_simple
-            or sum(
-                word.tag is Tag.CONTENT and is_plural_noun(word.lower)
-                for word in left.predicate[1:]
-            )
-            > 1
-        )
+        has_rival = not left.is_simple or count_plural_nouns(left.predicate[1:]) > 1
+        # In "fraud in recent elections, including", the examples may be of the singular noun.
+        preposition = get_word(words, find_nominal_start(left.words) - 1)
+        has_rival = has_rival or preposition.lower in ("in", "on", "for", "about", "at")
         subject = "examples" if has_rival else "these"
         prefix = f"{subject} {'included' if left.is_past else 'include'}"
-    elif words[index - 1].tag is Tag.PREPOSITION or is_past_tense(words[index - 1]):
-        return None
-    elif not left.is_simple or any(
-        word.tag is Tag.CONTENT and is_plural_noun(word.lower) for word in left.words
+    elif (
+        words[index - 1].tag is Tag.PREPOSITION
+        or is_past_tense(words[index - 1])
+        or not left.is_simple
     ):
+        return None
+    elif count_plural_nouns(left.predicate[1:]) == 1 and has_any_word(examples, "and"):
+        if examples[0].has_form("gerund"):
+            return None
+        subject = "examples" if count_plural_nouns(left.words[: left.verb_index]) else "these"
+        prefix = f"{subject} {'included' if left.is_past else 'include'}"
+    elif count_plural_nouns(left.words[: left.verb_index] + left.predicate[1:]):
         # The examples may be of an earlier plural noun, which "This" cannot denote.
         return None
     else:
@@ -159,6 +168,7 @@ def choose_enumeration_subject(
         return None
     is_description = is_plural_phrase(items) and after_head.tag is Tag.RELATIVE
     is_counted = any(has_word_in(left.predicate, name) for name in COUNT_CLASSES)
+    is_counted = is_counted and not has_any_word(left.predicate, ",")
     is_announced_list = is_list and has_comma and is_counted and delimiter == ":"
     return "these" if is_description or is_announced_list else None
 
@@ -183,27 +193,3 @@ def split_final_enumeration(sentence: TaggedSentence, index: int) -> Split:
         return None
     copula = choose_copula(left.is_past and not has_present_verb(words), is_plural=True)
     return sentence.divide_at(index, subject, copula, sentence.get_text(index + 1))
-
-
-def split_final_range(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "It has many uses, from A to B" into "It has many uses. Examples range from A to B."."""
-    words = sentence.words
-    if words[index].lower not in DELIMITERS or words[index + 1].lower != "from":
-        return None
-    items = words[index + 2 :]
-    end_indexes = [i for i, word in enumerate(items[:-1]) if word.lower == "to"]
-    if not end_indexes or any(
-        word.tag is Tag.NUMBER or is_time_expression(word) or word.is_in("compass words")
-        for word in (*items[: end_indexes[0]], items[end_indexes[0] + 1])
-    ):
-        return None
-    left = parse_closed_clause(words[:index])
-    if not (left and has_word_in(left.words, "variety words")) or has_negation(left.words):
-        return None
-    # A movement or a change has a source and a goal.
-    if has_any_word(left.predicate, "from") or has_lemma_in(left.predicate, "transition verbs"):
-        return None
-    if not is_final_phrase(words, index + 1):
-        return None
-    verb = "ranged" if left.is_past else "range"
-    return sentence.divide_at(index, "examples", verb, sentence.get_text(index + 1))

@@ -4,15 +4,14 @@ from itertools import pairwise
 
 from app.content.adaptation.english.appositives import is_appositive
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
+from app.content.adaptation.english.conjugation import conjugate_gerund, has_parallel_gerund
 from app.content.adaptation.english.morphology import conjugate_verb
 from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
     is_agent_phrase,
     is_person_phrase,
     is_plural_phrase,
     remove_final_date,
 )
-from app.content.adaptation.english.participles import conjugate_gerund, has_parallel_gerund
 from app.content.adaptation.english.sentence import Split, TaggedSentence
 from app.content.adaptation.english.tagging import (
     DELIMITERS,
@@ -61,10 +60,11 @@ def split_leading_appositive(sentence: TaggedSentence, index: int) -> Split:
     if not is_name and clause.subject[0].lower not in ("he", "she"):
         return None
     subject = sentence.copy_phrase(clause.subject)
-    is_past = clause.is_past and not sentence.is_current_description(phrase)
+    if not (copula := sentence.choose_description_copula(phrase, clause.is_past)):
+        return None
     description = sentence.get_text(0, index).lowercase_initial()
     return [
-        build_sentence(subject, choose_copula(is_past), description),
+        build_sentence(subject, copula, description),
         build_sentence(sentence.get_text(index + 1)),
     ]
 

@@ -7,11 +7,8 @@ from app.content.adaptation.english.agreement import (
     find_relative_verb,
     is_plural_verb,
 )
-from app.content.adaptation.english.appositives import (
-    can_end_in_list,
-    find_described_name,
-    is_appositive,
-)
+from app.content.adaptation.english.antecedents import find_sole_nonperson_name
+from app.content.adaptation.english.appositives import find_described_name, is_appositive
 from app.content.adaptation.english.clauses import (
     is_age,
     is_past_tense,
@@ -19,15 +16,15 @@ from app.content.adaptation.english.clauses import (
 )
 from app.content.adaptation.english.description_tense import is_dated_description
 from app.content.adaptation.english.exemplification import count_example_marker_words
+from app.content.adaptation.english.identification import can_end_in_list
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
     find_head_noun,
     find_name_start,
-    has_present_verb,
     is_entity_phrase,
     is_person_phrase,
     is_plural_phrase,
+    is_time_expression,
     remove_title,
 )
 from app.content.adaptation.english.parentheticals import find_subject_parenthetical
@@ -72,6 +69,10 @@ def is_embedded_subject(words: list[Word], start: int, closing_index: int) -> bo
 def continues_clause(words: list[Word], start: int, closing_index: int) -> bool:
     """Whether the clause of the phrase at `start` resumes after `closing_index`."""
     if words[closing_index].lower in DASHES and words[closing_index + 1].tag is Tag.PREPOSITION:
+        return words[closing_index + 1].lower not in ("with", "including", "like")
+    # In "Ann Lee, a nurse, on Monday said", a date precedes the verb.
+    date, verb = (get_word(words, closing_index + offset) for offset in (2, 3))
+    if start == 0 and is_time_expression(date) and verb.has_form("past"):
         return True
     clause = parse_clause(words)
     ends_subject = clause is not None and clause.subject[-1:] == [words[closing_index]]
@@ -103,7 +104,7 @@ def choose_host_separator(words: list[Word], index: int, closing_index: int) -> 
     if next_word.tag is Tag.PREPOSITION:
         is_modifier = next_word.lower in ("including", "like", "with", "according", "despite")
         return None if is_modifier else ""
-    return "," if next_word.lower in ("who", "where") else None
+    return "," if next_word.lower in ("who", "where", "adding", "saying") else None
 
 
 def create_predicate(
@@ -121,15 +122,15 @@ def create_predicate(
     verbs = [word for word in sentence.words[:start] + sentence.words[end:] if word.finiteness]
     is_dated = is_dated_description(modifier) or has_any_word(modifier, "century")
     is_historical = is_dated or any(map(is_past_tense, verbs))
-    is_past = is_historical and not (
-        has_present_verb(modifier) or sentence.is_current_description(modifier)
-    )
+    copula = sentence.choose_description_copula(modifier, is_historical)
     # "Venice was a city" would suggest that it no longer is.
-    if is_plural_phrase(modifier) or not (
-        is_person or (is_entity_phrase(modifier) and not is_past)
-    ):
+    is_entity = is_entity_phrase(modifier) and copula == "is"
+    if not (copula and (is_person or is_entity)) or is_plural_phrase(modifier):
         return None
-    return join_texts([choose_copula(is_past), sentence.get_text(start, end)], " ")
+    # In "At Oxford – the first student from her town – Ann", a location is no person.
+    if is_person and get_word(sentence.words, start - len(antecedent) - 2).lower in ("at", "in"):
+        return None
+    return join_texts([copula, sentence.get_description(start, end)], " ")
 
 
 def find_agreeing_noun(words: list[Word], verb: Word) -> Word | None:
@@ -162,6 +163,8 @@ def split_medial_modifier(sentence: TaggedSentence, index: int) -> Split:
     noun = find_agreeing_noun(words[:index], verb) if is_relative and not antecedent else None
     if not is_relative:
         antecedent = antecedent or find_described_name(words[:index], modifier)
+    elif modifier[0].lower == "which" and not noun:
+        antecedent = antecedent or find_sole_nonperson_name(words[:index])
     antecedent = [noun] if noun else antecedent
     predicate = antecedent and create_predicate(sentence, antecedent, index + 1, closing_index)
     if not predicate or antecedent[0].lower in ("a", "an"):
@@ -193,7 +196,11 @@ def split_second_parenthetical(sentence: TaggedSentence, index: int) -> Split:
     content = words[first_index + 1 : index]
     name = words[:first_index] if is_age(content) else content
     # "Ann Lee, Bo Chan and Cy Ray," is a list.
-    if not is_age(content) and find_name_start(content):
+    is_role = is_person_phrase(words[:first_index]) and words[0].tag is not Tag.QUOTATION
+    if not is_age(content) and (find_name_start(content) or not is_role):
+        return None
+    # In "The arrest of Ann Lee, 45, a nurse,", the subject is not the person.
+    if name[0].tag is not Tag.NAME and find_head_noun(name) is not name[-1]:
         return None
     reference = sentence.refer_to_phrase(name)
     predicate = create_predicate(sentence, name, index + 1, closing_index)

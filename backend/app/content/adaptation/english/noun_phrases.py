@@ -51,7 +51,7 @@ def is_agent_phrase(phrase: list[Word]) -> bool:
     """Whether `phrase` is a person, an organization or a name, which can perform an action."""
     head = find_head_noun(phrase)
     is_pronoun = head.is_in("subject-only pronouns")
-    is_organization = head.is_in("organization nouns") or head.lower in ("government", "police")
+    is_organization = head.is_in("organization nouns") or head.is_in("agentive nouns")
     return bool(phrase) and (
         is_pronoun or is_organization or head.tag is Tag.NAME or is_person_phrase(phrase)
     )
@@ -197,9 +197,14 @@ def choose_copula(is_past: bool, is_plural: bool = False) -> str:
 
 def remove_title(phrase: list[Word]) -> list[Word]:
     """Return the name in "Prime Minister Ann Lee" or "software firm Acme", or else `phrase`."""
-    if find_head_noun(phrase) is not phrase[-1] or has_any_word(phrase, "and", "or"):
+    if has_any_word(phrase, "and", "or"):
         return phrase
-    for index in reversed(range(max(1, find_name_start(phrase)), len(phrase))):
+    start = find_name_start(phrase)
+    if find_head_noun(phrase) is not phrase[-1]:
+        # "secretary of state Ann Lee"
+        is_titled = 0 < start < len(phrase) - 1 and phrase[start - 1].lower in ("state", "staff")
+        return phrase[start:] if is_titled else phrase
+    for index in reversed(range(max(1, start), len(phrase))):
         title, name = phrase[index - 1], phrase[index:]
         is_full_name = len(name) > 1 and not LABEL_PATTERN.fullmatch(name[-1].token.text)
         is_role = title.is_in("person nouns") and (is_full_name or title.tag is Tag.CONTENT)

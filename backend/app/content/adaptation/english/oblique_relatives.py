@@ -7,13 +7,20 @@ from app.content.adaptation.english.clauses import Clause, parse_clause
 from app.content.adaptation.english.modifier_scope import has_complete_host, is_final_modifier
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
-    is_agent_phrase,
     is_person_phrase,
     is_plural_phrase,
     is_time_expression,
 )
 from app.content.adaptation.english.sentence import Split, TaggedSentence
-from app.content.adaptation.english.tagging import DASHES, DELIMITERS, Tag, Word, get_word
+from app.content.adaptation.english.tagging import (
+    BOUNDARY,
+    DASHES,
+    DELIMITERS,
+    OBJECT_TAGS,
+    Tag,
+    Word,
+    get_word,
+)
 from app.content.adaptation.english.word_search import (
     find_last_word,
     has_any_word,
@@ -42,9 +49,14 @@ def is_location_name(words: list[Word]) -> bool:
     """Whether `words` end with a name that is not a relative, an opponent or a companion."""
     governor = next((word for word in reversed(words) if word.tag is not Tag.NAME), words[0])
     is_name = words[-1].tag is Tag.NAME and not is_time_expression(words[-1])
-    is_companion = governor.lower in ("over", "against", "with", "by") or is_person_phrase(
-        [governor]
-    )
+    is_companion = governor.lower in (
+        "over",
+        "against",
+        "with",
+        "by",
+        "on",
+        "and",
+    ) or is_person_phrase([governor])
     return is_name and not is_companion
 
 
@@ -126,29 +138,65 @@ def split_prepositional_relative(sentence: TaggedSentence, index: int) -> Split:
     return sentence.divide_at(index, connective, sentence.get_text(start))
 
 
+def find_gap(clause: Clause) -> int | None:
+    """Return the index of the missing phrase in "she says [] is A" or "she describes [] as A"."""
+    has_auxiliary = clause.is_perfect or clause.verb.lower == "had"
+    verb = clause.word_after_verb if has_auxiliary else clause.verb
+    index = clause.words.index(verb) + 1 if verb.verb else 0
+    following = get_word(clause.words, index)
+    if verb.has_lemma_in("assertive verbs"):
+        is_verb = following.has_form("past") or following.has_form("third_person")
+        is_verb = is_verb and get_word(clause.words, index + 1).tag in OBJECT_TAGS
+        return index if is_verb or following.tag is Tag.AUXILIARY else None
+    is_label = verb.has_lemma_in("naming verbs") and (
+        following.tag is Tag.QUOTATION or following.lower in ("a", "an")
+    )
+    is_gap = (
+        is_label
+        or following.lower == "as"
+        or (following is BOUNDARY and verb.has_lemma_in("speech verbs"))
+    )
+    return index if is_gap and verb.has_lemma_in("evaluative verbs") else None
+
+
 def split_reported_relative(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "A, which she says is B" into "A. She says this is B."."""
+    """Turn "A, which she says is B" into "A. She says this is B."; likewise "which she calls B"."""
     words = sentence.words
-    if words[index + 1].lower != "which":
+    if words[index + 1].lower != "which" or words[index].lower not in DELIMITERS:
         return None
-    verb_index = next((i for i in range(index + 3, len(words)) if words[i].tag is Tag.AUXILIARY), 0)
-    source = words[index + 2 : verb_index]
-    if not 1 < len(source) <= MAX_SOURCE_WORDS or not source[-1].has_lemma_in("assertive verbs"):
+    clause = parse_clause(words[index + 2 :])
+    if not clause or clause.subject_index or not 0 < len(clause.subject) <= MAX_SOURCE_WORDS:
         return None
-    if not source[-1].finiteness or not (is_agent_phrase(source[:-1]) or source[0].lower == "it"):
-        return None
-    if not parse_final_relative(words, index, index + 2):
-        return None
-    is_plural = is_plural_verb(words[verb_index])
-    # A modal leaves the number open.
-    if is_plural_phrase([words[index - 1]]) and not (
-        is_plural or is_singular_verb(words[verb_index])
+    gap_index = find_gap(clause)
+    if (
+        not gap_index
+        or not has_complete_host(words, index)
+        or has_word_in(words[:index], "conditions")
     ):
         return None
-    # "This" can stand for a name only before a copula.
-    if words[index - 1].tag is Tag.NAME and words[verb_index].is_in("forms of have"):
+    gap_index += index + 2
+    # A second verb would need the missing phrase too.
+    if not is_final_modifier(words, gap_index) or has_coordinated_verb(words[gap_index:]):
         return None
-    pronoun = "these" if is_plural else "this"
-    return sentence.divide_at(
-        index, sentence.copy_phrase(source), pronoun, sentence.get_text(verb_index)
+    antecedent, following = words[index - 1], get_word(words, gap_index)
+    if antecedent.tag in (Tag.ADVERB, Tag.CONJUNCTION) or has_any_word(words[gap_index:], "while"):
+        return None
+    is_plural = is_plural_verb(following)
+    # A modal, a past tense or "as" leaves the number open.
+    if is_plural_phrase([antecedent]) and not (is_plural or is_singular_verb(following)):
+        return None
+    # "This" can stand for a name only before a copula.
+    if antecedent.tag is Tag.NAME and not (
+        has_word_in(words[gap_index:][:2], "forms of be") or is_time_expression(antecedent)
+    ):
+        return None
+    rest = sentence.get_text(gap_index) if gap_index < len(words) else ""
+    source = sentence.styled[words[index + 2].token.start : words[gap_index - 1].token.end]
+    return sentence.divide_at(index, source, "these" if is_plural else "this", rest)
+
+
+def has_coordinated_verb(words: list[Word]) -> bool:
+    return any(
+        word.tag is Tag.CONJUNCTION and following.has_form("past")
+        for word, following in pairwise(words)
     )

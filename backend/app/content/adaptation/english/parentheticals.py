@@ -3,38 +3,37 @@
 from itertools import pairwise
 
 from app.content.adaptation.english.agreement import (
-    find_relative_verb,
     is_plural_verb,
-    is_singular_verb,
 )
-from app.content.adaptation.english.appositives import is_appositive
-from app.content.adaptation.english.clauses import Clause, find_relative_end, is_age, parse_clause
-from app.content.adaptation.english.description_tense import is_dated_description
+from app.content.adaptation.english.clauses import Clause, find_relative_end, parse_clause
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
     find_head_noun,
-    has_present_verb,
-    is_agent_phrase,
     is_person_phrase,
     is_plural_phrase,
-    is_title,
 )
-from app.content.adaptation.english.participles import conjugate_gerund, has_parallel_gerund
-from app.content.adaptation.english.passives import choose_participle_copula
 from app.content.adaptation.english.sentence import MAX_BARE_SUBJECT_WORDS, Split, TaggedSentence
+from app.content.adaptation.english.subject_descriptions import (
+    MIN_DESCRIPTION_WORDS,
+    describe_subject,
+    find_described_phrase,
+)
 from app.content.adaptation.english.subject_position import has_embedded_subject
-from app.content.adaptation.english.tagging import DELIMITERS, Tag, Word, get_word, skip_adverbs
+from app.content.adaptation.english.tagging import (
+    DASHES,
+    DELIMITERS,
+    Tag,
+    Word,
+    skip_adverbs,
+)
 from app.content.adaptation.english.word_search import (
     find_word,
     has_any_word,
     has_word_in,
 )
-from app.content.adaptation.styled_text import StyledText, join_texts
+from app.content.adaptation.styled_text import join_texts
 from app.content.adaptation.tokens import build_sentence
 
-POSTMODIFIER_TAGS = (Tag.PREPOSITION, Tag.CONJUNCTION, Tag.RELATIVE)
-MIN_DESCRIPTION_WORDS = 3
 MAX_REPEATED_INANIMATE_WORDS = 2
 
 
@@ -53,6 +52,13 @@ def find_subject_parenthetical(sentence: TaggedSentence, index: int) -> tuple[Cl
     # A quotation that ends in a comma is the object of the verb, not a part of its subject.
     if subject[0].tag is Tag.QUOTATION and len(subject) > 1:
         return None
+    # In "X, which owns Y – a bank – said A, do B", a dash closes the parenthetical.
+    if (
+        words[index].lower == ","
+        and has_any_word(words[index:closing_index], *DASHES)
+        and not clause.is_certain
+    ):
+        return None
     is_sole_parenthetical = closing_index in (
         find_word(words, (words[index].lower,), index + 1),
         find_relative_end(words, index),
@@ -61,128 +67,6 @@ def find_subject_parenthetical(sentence: TaggedSentence, index: int) -> tuple[Cl
         (clause, closing_index)
         if is_sole_parenthetical and not has_any_word(subject, *DELIMITERS)
         else None
-    )
-
-
-def describe_subject(
-    sentence: TaggedSentence, clause: Clause, start: int, end: int
-) -> list[StyledText | str] | None:
-    """Return the parenthetical from `start` to `end` as a predicate of the subject."""
-    subject = sentence.words[clause.subject_index : start - 1]
-    parenthetical = sentence.words[start:end]
-    is_plural = is_plural_phrase(subject) or is_plural_verb(clause.verb)
-    is_action = (
-        parenthetical[0].has_form("gerund")
-        and not parenthetical[0].is_in("prepositional participles")
-        and len(parenthetical) > MIN_DESCRIPTION_WORDS
-        and clause.is_past
-        and clause.verb.lower != "had"
-        and clause.subject_index == 0
-        and is_agent_phrase(subject)
-    )
-    is_gerund = is_action or parenthetical[0].is_in("descriptive gerunds")
-    if is_gerund and not has_parallel_gerund(parenthetical):
-        verb_form = (
-            None
-            if clause.verb.is_in("modals")
-            else conjugate_gerund(clause, parenthetical[0], is_plural)
-        )
-        return [verb_form, sentence.get_text(start + 1, end)] if verb_form else None
-    if parenthetical[0].lower in ("who", "which"):
-        return [sentence.get_text(start + 1, end)] if find_relative_verb(parenthetical, 0) else None
-    participle_index = skip_adverbs(parenthetical, 0)
-    copula = choose_participle_copula(parenthetical, clause, is_plural)
-    is_dead = clause.word_after_verb.lower == "died"
-    if (
-        copula
-        and len(parenthetical) > participle_index + 1
-        and not has_any_word(parenthetical, "whose")
-    ):
-        copula = choose_copula(True, is_plural) if is_dead else copula
-        return [copula, sentence.get_text(start, end)]
-    # A name such as "Barclays" or "Wales" is singular before a singular verb.
-    is_plural = is_plural and not is_singular_verb(clause.verb)
-    is_description = is_appositive(parenthetical) and is_plural_phrase(parenthetical) == is_plural
-    if (
-        len(parenthetical) == 1
-        and is_age(parenthetical)
-        and subject[-1].token.text[0].isupper()
-        and clause.verb.has_lemma_in("reporting verbs")
-    ):
-        is_past = clause.is_past and not sentence.is_current_description(parenthetical)
-        return [choose_copula(is_past), sentence.get_text(start, end), "years old"]
-    # "Venice was one of the finest cities" would suggest that it no longer is.
-    is_person = is_person_phrase(parenthetical)
-    is_current = (
-        clause.verb.has_lemma_in("assertive verbs") or (subject[-1].tag is Tag.NAME and is_person)
-    ) and sentence.is_current_description(parenthetical)
-    # "the winner in 2004" needs a past tense, whatever the tense of `clause`.
-    is_description = is_description and (clause.is_past or not is_dated_description(parenthetical))
-    if is_description and clause.is_past and not (is_current or is_person):
-        is_description = clause.verb.has_lemma_in("reporting verbs") or has_any_word(
-            parenthetical[:3], "first"
-        )
-    # "Trade body, the ABC," names the subject, which has no article of its own.
-    is_naming = subject[-1].tag is Tag.CONTENT and find_head_noun(parenthetical).tag is Tag.NAME
-    if is_description and subject[-1].tag is not Tag.NUMBER and not is_naming:
-        is_past = is_dead or (
-            clause.is_past and not (is_current or has_present_verb(parenthetical))
-        )
-        return [choose_copula(is_past, is_plural), sentence.get_text(start, end)]
-    return None
-
-
-def find_described_phrase(subject: list[Word], parenthetical: list[Word]) -> list[Word]:
-    """Return the part of `subject` that `parenthetical` describes, or [] if that is ambiguous."""
-    postmodifier_index = next(
-        (i for i, word in enumerate(subject) if word.tag in POSTMODIFIER_TAGS),
-        None,
-    )
-    if postmodifier_index is None:
-        return subject
-    # In "the members of the band, who are", the verb agrees with the first noun only.
-    has_one_plural = is_plural_phrase(subject) and not any(
-        is_plural_noun(word.lower) or word.tag is Tag.CONJUNCTION
-        for word in subject[postmodifier_index:]
-    )
-    if (
-        has_one_plural
-        and parenthetical[0].tag is Tag.RELATIVE
-        and is_plural_verb(get_word(parenthetical, 1))
-    ):
-        return subject
-    is_organization = subject[0].lower == "the" and is_title(subject[1:])
-    if (
-        is_organization
-        and parenthetical[0].lower == "which"
-        and not is_plural_verb(get_word(parenthetical, 1))
-    ):
-        return subject
-    # In "the mayor of Leeds, who", the location cannot be meant, but a second person could be.
-    is_official = (
-        subject[0].lower == "the"
-        and subject[postmodifier_index].lower in ("of", "at", "for")
-        and is_person_phrase(subject)
-        and not has_word_in(subject, "kinship nouns")
-        and not any(is_person_phrase([word]) for word in subject[postmodifier_index:])
-        and not has_any_word(subject, "and", "or")
-    )
-    if (
-        is_official
-        and parenthetical[0].lower == "who"
-        and not is_plural_verb(get_word(parenthetical, 1))
-    ):
-        return subject
-    # In "Ann Lee of Leeds University, who", only the first name is a person.
-    is_name = postmodifier_index > 1 and all(
-        word.tag is Tag.NAME for word in subject[:postmodifier_index]
-    )
-    has_person_antecedent = parenthetical[0].lower == "who" or is_person_phrase(parenthetical)
-    is_affiliation = (
-        subject[postmodifier_index].lower in ("of", "at", "from") and subject[-1].tag is Tag.NAME
-    )
-    return (
-        subject[:postmodifier_index] if is_name and has_person_antecedent and is_affiliation else []
     )
 
 
@@ -217,7 +101,7 @@ def split_subject_modifier(sentence: TaggedSentence, index: int) -> Split:
     ):
         return None
     predicate = sentence.get_text(closing_index + 1)
-    if clause.subject_index == 0 or (words[0].tag is Tag.CONJUNCTION and clause.subject_index == 1):
+    if clause.subject_index == 0 or (words[0].lower == "and" and clause.subject_index == 1):
         # The description would come between a demonstrative and its antecedent.
         if has_demonstrative_pronoun(clause.predicate):
             return None
@@ -230,6 +114,18 @@ def split_subject_modifier(sentence: TaggedSentence, index: int) -> Split:
         is_long = is_long and not has_any_word(words[index + 1 : closing_index], ",")
         if is_long and words[index + 1].lower == "which" and not is_plural_noun(subject[-1].lower):
             reference = reference if is_plural_verb(clause.verb) else "it"
+        # "They" could denote a plural noun of the description instead.
+        has_rival = any(
+            word.tag is Tag.CONTENT and is_plural_noun(word.lower)
+            for word in words[index:closing_index]
+        )
+        if (
+            reference == "they"
+            and has_rival
+            and len(phrase) <= MAX_BARE_SUBJECT_WORDS
+            and phrase[0].lower == "the"
+        ):
+            reference = sentence.copy_phrase(phrase)
         return [
             build_sentence(sentence.get_text(0, index), *description),
             build_sentence(reference, predicate),
@@ -290,13 +186,17 @@ def split_named_subject(sentence: TaggedSentence, index: int) -> Split:
         len(role) >= MIN_DESCRIPTION_WORDS and is_person_phrase(role) and not is_plural_phrase(role)
     )
     is_definite = role[0].lower == "the" or any(word.lower.endswith("'s") for word in role[:2])
-    if clause.subject_index or not (is_name and is_role and is_definite):
+    if (
+        clause.subject_index
+        or is_plural_verb(clause.verb)
+        or not (is_name and is_role and is_definite)
+    ):
         return None
     if find_head_noun(role).tag is Tag.NAME and len(role) == MIN_DESCRIPTION_WORDS:
         return None
     reference = sentence.copy_phrase(name)
-    is_current = sentence.is_current_description(role)
-    copula = choose_copula(clause.is_past and not is_current)
+    if not (copula := sentence.choose_description_copula(role, clause.is_past)):
+        return None
     return [
         build_sentence(sentence.get_text(0, index), copula, reference),
         build_sentence(reference, sentence.get_text(closing_index + 1)),

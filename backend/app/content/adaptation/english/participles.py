@@ -3,16 +3,24 @@
 from itertools import pairwise
 
 from app.content.adaptation.english.agreement import is_plural_verb
-from app.content.adaptation.english.clauses import Clause, is_past_tense, parse_closed_clause
+from app.content.adaptation.english.clauses import Clause, parse_closed_clause
+from app.content.adaptation.english.conjugation import (
+    conjugate_action,
+    conjugate_complement,
+    conjugate_gerund,
+    has_single_tense,
+    insert_adverbs,
+)
 from app.content.adaptation.english.modifier_scope import (
+    MAX_LIST_ITEM_WORDS,
     is_final_modifier,
     is_final_phrase,
     parse_host_clause,
 )
-from app.content.adaptation.english.morphology import conjugate_verb, is_in_class
+from app.content.adaptation.english.morphology import is_in_class
 from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
     is_agent_phrase,
+    is_person_phrase,
     is_plural_phrase,
 )
 from app.content.adaptation.english.sentence import Split, TaggedSentence
@@ -20,71 +28,19 @@ from app.content.adaptation.english.subject_position import has_main_verb
 from app.content.adaptation.english.tagging import (
     DASHES,
     DELIMITERS,
-    Finiteness,
     Tag,
     Word,
     get_word,
-    skip_adverbs,
 )
 from app.content.adaptation.english.word_search import (
     has_any_word,
     has_infinitive,
+    has_lemma_in,
     has_negation,
 )
-from app.content.adaptation.styled_text import StyledText
+from app.content.adaptation.styled_text import StyledText, join_texts
 
 RESULT_ADVERBS = ("thus", "thereby")
-
-
-def insert_adverbs(verb_group: str, adverbs: list[str]) -> list[str]:
-    """Return the words of `verb_group`, with `adverbs` after an auxiliary or before the verb."""
-    first_word, *other_words = verb_group.split()
-    if is_in_class(first_word, "auxiliaries"):
-        return [first_word, *adverbs, *other_words]
-    return [*adverbs, verb_group]
-
-
-def conjugate_gerund(clause: Clause, gerund: Word, is_plural: bool = False) -> str | None:
-    """Return `gerund` as a finite verb with the tense and modality of `clause`."""
-    if gerund.lower == "being" and not clause.verb.is_in("modals"):
-        return choose_copula(clause.is_past, is_plural)
-    if gerund.verb is None or not gerund.has_form("gerund") or clause.verb.tag is Tag.PRONOUN:
-        return None
-    forms = conjugate_verb(gerund.verb.lemma)
-    following = clause.word_after_verb
-    # An inference holds now, whenever its evidence was found.
-    is_present = not (clause.is_past or clause.verb.is_in("modals"))
-    if gerund.lower in ("suggesting", "indicating", "meaning") and is_present:
-        return forms["base" if is_plural else "third_person"]
-    if clause.verb.is_in("modals"):
-        return None if following.lower == "have" else f"{clause.verb.lower} {forms['base']}"
-    if clause.is_past:
-        return forms["past"]
-    if clause.is_perfect:
-        return f"{'have' if is_plural else 'has'} {forms['participle']}"
-    if clause.verb.tag is Tag.AUXILIARY and following.lower.endswith("ing"):
-        return f"{choose_copula(False, is_plural)} {forms['gerund']}"
-    if clause.verb.has_form("base") and clause.verb.has_form("past"):
-        return None
-    return forms["base" if is_plural else "third_person"]
-
-
-def has_parallel_gerund(words: list[Word]) -> bool:
-    """Whether `words` coordinate a second "-ing" form, which would need conjugating too."""
-    words = [word for word in words if word.lower != "further"]
-    return any(
-        word.lower in (",", "and", "or", "but")
-        and get_word(words, skip_adverbs(words, index + 1)).lower.endswith("ing")
-        for index, word in enumerate(words)
-    )
-
-
-def has_single_tense(clause: Clause) -> bool:
-    return not has_negation(clause.words) and all(
-        is_past_tense(word) == clause.is_past and not word.is_in("modals")
-        for word in clause.predicate[1:]
-        if word.finiteness is Finiteness.CERTAIN
-    )
 
 
 def can_state_result(left: Clause) -> bool:
@@ -131,7 +87,27 @@ def is_subject_action(left: Clause, gerund: Word) -> bool:
     is_action = gerund.has_lemma_in("agent verbs") or (
         is_agent and gerund.has_lemma_in("subject-oriented verbs")
     )
-    return (is_active or is_state) and is_action and not has_infinitive(left.predicate)
+    if (is_active or is_state) and is_action and not has_infinitive(left.predicate):
+        return True
+    can_have_other_subject = gerund.is_in("stative gerunds") or gerund.has_lemma_in("result verbs")
+    return is_agent and is_sole_agent(left) and not can_have_other_subject
+
+
+def is_sole_agent(left: Clause) -> bool:
+    """Whether `left` is an active clause with no other noun that could act."""
+    has_auxiliary = left.is_perfect or left.verb.lower == "had"
+    if not (left.word_after_verb if has_auxiliary else left.verb).verb:
+        return False
+    has_other_subject = has_infinitive(left.predicate) and has_lemma_in(
+        left.predicate, "control verbs"
+    )
+    return not (
+        has_other_subject
+        or has_any_word(left.predicate, *DELIMITERS)
+        or has_lemma_in(left.predicate, "clause-taking verbs")
+        or has_lemma_in(left.predicate, "intensional verbs")
+        or is_person_phrase(left.words[-1:])
+    )
 
 
 def choose_participle_subject(
@@ -199,8 +175,11 @@ def split_final_participle(sentence: TaggedSentence, index: int) -> Split:
     rest = words[gerund_index + 1 :]
     if words[index].lower not in DELIMITERS or not gerund.has_form("gerund") or len(rest) < 2:
         return None
-    # Before a conjunction, the "-ing" form is a noun in a list.
-    if rest[0].tag in (Tag.CONJUNCTION, Tag.PUNCTUATION):
+    # Before a conjunction, the "-ing" form is a noun in a list, as in "voting rights and gun laws".
+    is_compound = (
+        rest[0].tag is Tag.CONTENT and rest[1].lower == "and" and len(rest) <= MAX_LIST_ITEM_WORDS
+    )
+    if is_compound or rest[0].tag in (Tag.CONJUNCTION, Tag.PUNCTUATION):
         return None
     is_report = gerund.has_lemma_in("reporting verbs") and gerund.has_lemma_in("agent verbs")
     left = (parse_host_clause if is_report else parse_closed_clause)(words[:index])
@@ -212,32 +191,57 @@ def split_final_participle(sentence: TaggedSentence, index: int) -> Split:
         return None
     subject = choose_participle_subject(sentence, left, gerund_index)
     is_plural = subject != "this" and (left.verb.has_form("base") or is_plural_verb(left.verb))
-    verb = conjugate_gerund(left, gerund, is_plural)
-    if not (subject and verb) or has_parallel_gerund(rest):
+    verb = (conjugate_gerund if subject == "this" else conjugate_action)(left, gerund, is_plural)
+    complement = verb and conjugate_complement(sentence, gerund_index, verb)
+    if not (subject and verb and complement):
         return None
     # The gerund of a later "before losing" needs the subject of `left`, not "This".
     if subject == "this" and any(
         word.is_in("subordinators") and after.has_form("gerund") for word, after in pairwise(rest)
     ):
         return None
-    complement = sentence.get_text(gerund_index + 1)
-    return sentence.divide_at(index, subject, *insert_adverbs(verb, [adverb]), complement)
+    verb_group = " ".join(filter(None, insert_adverbs(verb, [adverb])))
+    return sentence.divide_at(index, subject, join_texts([verb_group, complement]))
 
 
 def split_trailing_gerund(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "She did A before doing B" into "She did A. Then she did B."."""
+    """Turn "She did A before doing B" into "She did A. Then she did B."; likewise "while"."""
     words = sentence.words
-    if words[index].lower != "before" or words[index - 1].tag is Tag.ADVERB:
+    if words[index].lower not in ("before", "while") or words[index - 1].tag is Tag.ADVERB:
         return None
-    left = parse_closed_clause(words[:index])
-    if not (left and left.is_past and left.is_simple and left.verb.verb):
+    has_comma, has_also = words[index - 1].lower == ",", words[index + 1].lower == "also"
+    gerund_index = index + 1 + has_also
+    gerund, is_sequence = get_word(words, gerund_index), words[index].lower == "before"
+    # With no comma, "while doing B" states when A happened.
+    if not gerund.lower.endswith("ing") or not (is_sequence or has_comma or has_also):
         return None
-    if has_infinitive(left.words) or has_negation(left.words) or has_parallel_gerund(words[index:]):
+    left = parse_closed_clause(words[: index - has_comma])
+    if not (left and left.is_simple and left.verb.verb) or has_negation(left.words):
         return None
-    if is_in_class(words[index - 1].lower.removesuffix("s"), "time nouns"):
+    if (is_sequence and not left.is_past) or (has_infinitive(left.words) and not has_comma):
+        return None
+    # In "told him to wait, before leaving", either person may leave.
+    if has_infinitive(left.predicate) and (
+        has_lemma_in(left.predicate, "control verbs")
+        or has_lemma_in(left.predicate, "catenative verbs")
+    ):
+        return None
+    # "two days before leaving" is an interval, unlike "for two days before leaving".
+    is_interval = is_in_class(words[index - 1].lower.removesuffix("s"), "time nouns")
+    if is_interval and not has_any_word(words[:index][-4:], "for"):
         return None
     subject = sentence.refer_to_subject(left)
-    verb = conjugate_gerund(left, words[index + 1], is_plural_phrase(left.subject))
-    if not (subject and verb and index + 2 < len(words) and is_final_phrase(words, index)):
+    verb = conjugate_gerund(
+        left, gerund, is_plural_phrase(left.subject) or is_plural_verb(left.verb)
+    )
+    complement = verb and conjugate_complement(sentence, gerund_index, verb)
+    if not (subject and verb and complement and len(words) > gerund_index + 1):
         return None
-    return sentence.divide_at(index, "then", subject, verb, sentence.get_text(index + 2))
+    if not is_final_phrase(words, index) or not (
+        isinstance(subject, str) or sentence.has_known_case(left.subject[0])
+    ):
+        return None
+    connective = "then" if is_sequence else "" if has_also else "at the same time,"
+    return sentence.divide_at(
+        index, connective, subject, "also" * has_also, join_texts([verb, complement])
+    )

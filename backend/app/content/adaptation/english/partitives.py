@@ -1,20 +1,13 @@
 """Turns a phrase about part of a group, such as "some of which", into a sentence."""
 
-from app.content.adaptation.english.agreement import is_plural_verb, is_singular_verb
-from app.content.adaptation.english.clauses import parse_clause
+from app.content.adaptation.english.agreement import is_singular_verb
 from app.content.adaptation.english.modifier_scope import (
     is_final_modifier,
     parse_host_clause,
 )
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.sentence import Split, TaggedSentence
-from app.content.adaptation.english.tagging import DELIMITERS, Tag, Word, get_word, skip_adverbs
-
-
-def is_amount(phrase: list[Word]) -> bool:
-    return bool(phrase) and all(
-        word.tag is Tag.NUMBER or word.is_in("quantity words") for word in phrase
-    )
+from app.content.adaptation.english.tagging import DELIMITERS, Tag, get_word, skip_adverbs
 
 
 def split_partitive_relative(sentence: TaggedSentence, index: int) -> Split:
@@ -37,19 +30,3 @@ def split_partitive_relative(sentence: TaggedSentence, index: int) -> Split:
     if not is_plural_noun(words[index - 1].lower):
         return None
     return sentence.divide_at(index, quantifier.lower, "of them", sentence.get_text(index + 4))
-
-
-def split_fronted_partitive(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "A, of which half are B" into "A. Of these, half are B."."""
-    words = sentence.words
-    following = [word.lower for word in words[index : index + 3]]
-    if following not in ([",", "of", "which"], [",", "of", "whom"]):
-        return None
-    right = parse_clause(words[index + 3 :])
-    if not (right and right.is_certain and parse_host_clause(words[:index])):
-        return None
-    if not (is_amount(right.subject) and is_final_modifier(words, index + 1)):
-        return None
-    is_plural = is_plural_verb(right.verb) or is_plural_noun(words[index - 1].lower)
-    prefix = "of these," if is_plural else "of this,"
-    return sentence.divide_at(index, prefix, sentence.get_text(index + 3))

@@ -4,6 +4,7 @@ from app.content.adaptation.english.agreement import is_plural_verb
 from app.content.adaptation.english.clauses import Clause, parse_clause
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
+    is_agent_phrase,
     is_plural_phrase,
 )
 from app.content.adaptation.english.sentence import Split, TaggedSentence
@@ -15,15 +16,18 @@ from app.content.adaptation.english.tagging import (
     skip_adverbs,
 )
 from app.content.adaptation.english.word_search import (
+    find_word,
     has_any_word,
     has_finite_verb,
     match_phrase,
 )
 from app.content.adaptation.tokens import build_sentence
 
+MIN_QUESTION_WORDS = 5
+
 
 def choose_participle_copula(phrase: list[Word], clause: Clause, is_plural: bool) -> str | None:
-    index = skip_adverbs(phrase, 0)
+    index = skip_adverbs(phrase, int(phrase[0].lower in ("best", "better", "well")))
     participle = get_word(phrase, index)
     if match_phrase(phrase, 0, ("made of", "made up", "made from")):
         return choose_copula(clause.is_past, is_plural)
@@ -77,4 +81,30 @@ def split_leading_participle(sentence: TaggedSentence, index: int) -> Split:
     return [
         build_sentence(subject, copula, sentence.get_text(0, index).lowercase_initial()),
         build_sentence(reference, predicate),
+    ]
+
+
+def split_leading_question(sentence: TaggedSentence, index: int) -> Split:
+    """Turn "Asked about A, she said B" into "She was asked about A. She said B."."""
+    words = sentence.words
+    start = int(words[0].lower == "when")
+    if (
+        words[start].lower != "asked"
+        or index != find_word(words, (",",))
+        or index < MIN_QUESTION_WORDS
+    ):
+        return None
+    clause = parse_clause(words[index + 1 :])
+    if not clause or clause.subject_index or not is_agent_phrase(clause.subject):
+        return None
+    reference = sentence.refer_to_subject(clause)
+    if not (reference and clause.verb.verb and clause.is_past) or has_any_word(
+        clause.subject, "and", *DELIMITERS
+    ):
+        return None
+    copula = choose_copula(True, is_plural_phrase(clause.subject))
+    question = sentence.get_text(start, index).lowercase_initial()
+    return [
+        build_sentence(sentence.copy_phrase(clause.subject), copula, question),
+        build_sentence(reference, sentence.get_text(index + 1 + len(clause.subject))),
     ]

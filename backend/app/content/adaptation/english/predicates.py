@@ -72,7 +72,7 @@ def is_parallel_verb(left: Clause, words: list[Word], index: int) -> bool:
         or any(word.lower == "to" or word.has_form("base") for word in left.predicate[1:])
     ):
         return False
-    if not verb.has_form("participle"):
+    if not verb.has_form("participle") or (verb.lower == "said" and next_word.lower != "to"):
         return True
     # In "the tablet and redesigned 12-inch laptop", the participle is an adjective.
     if next_word.tag is Tag.NUMBER and "-" in next_word.lower and next_word.lower[-1].isalpha():
@@ -179,8 +179,8 @@ def can_continue_inner_clause(left: Clause, verb: Word, has_delimiter: bool) -> 
     return not has_delimiter or has_any_word(complement, "and", "but", "that", ";", *DELIMITERS)
 
 
-def has_own_complement(clause: Clause) -> bool:
-    """Whether the verb of `clause` cannot share the object of a following verb."""
+def has_own_complement(clause: Clause, next_verb: Word) -> bool:
+    """Whether the verb of `clause` cannot share the object of `next_verb`."""
     complement = clause.predicate[1:]
     last_word = get_word(complement, skip_adverbs(complement, len(complement) - 1, -1))
     if not complement or complement[-1].tag is Tag.PREPOSITION or last_word.lower == "to":
@@ -188,12 +188,22 @@ def has_own_complement(clause: Clause) -> bool:
     is_participle = complement[-1].lower.endswith("ed") or (
         complement[-1].has_form("participle") and clause.words[-2].tag is Tag.ADVERB
     )
-    if is_participle or has_any_word(clause.predicate, "both", "only"):
+    if (is_participle and next_verb.lower != "said") or has_any_word(
+        clause.predicate, "both", "only"
+    ):
         return False
     has_object = len(complement) > 1 and (
         complement[0].tag in OBJECT_TAGS or is_plural_noun(complement[-1].lower)
     )
-    return has_object or len(complement) >= MIN_PREDICATE_WORDS
+    is_closed = (
+        next_verb.tag is Tag.AUXILIARY and len(complement) > 1 and complement[-1].verb is None
+    )
+    return (
+        has_object
+        or is_closed
+        or complement[-1].tag is Tag.QUOTATION
+        or len(complement) >= MIN_PREDICATE_WORDS
+    )
 
 
 def ends_in_open_list(clause: Clause) -> bool:
@@ -208,6 +218,8 @@ def split_predicates(sentence: TaggedSentence, index: int) -> Split:
     words = sentence.words
     if words[index].lower not in ("and", "but", ","):
         return None
+    if match_phrase(words, index - 1, ["all but"]):
+        return None
     rest_index = skip_date(words, index + 1)
     verb_index = skip_adverbs(words, rest_index)
     verb = get_word(words, verb_index)
@@ -218,7 +230,7 @@ def split_predicates(sentence: TaggedSentence, index: int) -> Split:
         return None
     has_delimiter = words[index - 1].lower in DELIMITERS
     left = parse_closed_clause(words[: index - has_delimiter])
-    if not left or left.has_leading_condition or not has_own_complement(left):
+    if not left or left.has_leading_condition or not has_own_complement(left, verb):
         return None
     if can_continue_inner_clause(left, verb, has_delimiter) or has_any_word(left.words, ";"):
         return None
@@ -231,7 +243,7 @@ def split_predicates(sentence: TaggedSentence, index: int) -> Split:
         return None
     # In "Logs laid on stones and notched at the ends formed the walls", the main verb comes later.
     is_participle = not left.is_certain and left.word_after_verb.tag is Tag.PREPOSITION
-    if is_participle and has_main_verb(words[verb_index:]):
+    if is_participle and (left.word_after_verb.lower == "by" or has_main_verb(words[verb_index:])):
         return None
     complement = left.predicate[1:]
     if any(
@@ -243,7 +255,7 @@ def split_predicates(sentence: TaggedSentence, index: int) -> Split:
     subject = "it" if is_demonstrative else sentence.refer_to_subject(left)
     auxiliary = (
         find_shared_auxiliary(left, words, verb_index)
-        if words[index].lower == "and" and left.is_simple
+        if words[index].lower != "," and left.is_simple
         else None
     )
     if subject == "they" and is_singular_verb(verb):

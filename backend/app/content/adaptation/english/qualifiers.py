@@ -1,5 +1,7 @@
 """Turns a final phrase of cause, concession or source into a sentence."""
 
+from itertools import pairwise
+
 from app.content.adaptation.english.clauses import parse_closed_clause
 from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.noun_phrases import choose_copula
@@ -25,7 +27,9 @@ def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
     left = parse_closed_clause(words[:index]) if qualifier else None
     if not (qualifier and left and is_final_phrase(words, index + 1)):
         return None
-    if qualifier != "according to" and not is_clausal_antecedent(left):
+    if left.words[-1].tag is Tag.CONJUNCTION or (
+        qualifier != "according to" and not is_clausal_antecedent(left)
+    ):
         return None
     if match_phrase(words, 0, ("this is", "this was")) and qualifier != "according to":
         return None
@@ -44,6 +48,23 @@ def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
     # "This was part of Spain" would suggest that it no longer is.
     if qualifier == "part of the" and words[index - 1].tag is Tag.NAME and left.is_past:
         return None
+    # In "according to X, not B" and "according to X, causing B", the main clause resumes.
+    if any(
+        word.lower == "," and (after.lower == "not" or after.has_form("gerund"))
+        for word, after in pairwise(words[start:])
+    ):
+        return None
+    # "This compares with" needs a figure on each side.
+    has_figures = all(
+        any(word.tag is Tag.NUMBER for word in side) for side in (left.words, words[start:])
+    )
+    if qualifier.startswith("compared"):
+        figure = sentence.get_text(start)
+        return (
+            sentence.divide_at(index, "this", qualifiers[qualifier], figure)
+            if has_figures
+            else None
+        )
     is_named_source = qualifier == "according to" and words[-1].tag is Tag.NAME
     is_short = len(words) - start < MIN_COMPLEMENT_WORDS - is_named_source
     # "due to start" is a schedule, not a cause.

@@ -108,7 +108,7 @@ def split_final_relative(sentence: TaggedSentence, index: int) -> Split:
     ):
         return None
     # In "It was A, not B, which did C", the relative completes the main clause.
-    if match_phrase(words, 0, ("it was", "it is")) and has_any_word(host, ","):
+    if match_phrase(words, 0, ("it was", "it is", "it's")) and has_any_word(host, ","):
         return None
     subject = refer_to_antecedent(sentence, index, verb_index)
     if not subject or can_share_host_scope(host, subject, verb):

@@ -4,6 +4,7 @@ from itertools import pairwise
 
 from app.content.adaptation.english.agreement import is_plural_verb, is_singular_verb
 from app.content.adaptation.english.clauses import Clause, parse_closed_clause
+from app.content.adaptation.english.conjugation import has_parallel_gerund
 from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
@@ -95,6 +96,7 @@ def extends_to_sentence_end(words: list[Word], verb_index: int) -> bool:
     return is_final_phrase(words, verb_index) and not (
         has_second_verb
         or has_any_word(complement, "but")
+        or has_parallel_gerund(complement)
         or has_finite_verb(complement)
         or has_subordinate
     )
@@ -129,4 +131,6 @@ def split_indefinite_relative(sentence: TaggedSentence, index: int) -> Split:
     is_identity = is_identity and all(word.tag is not Tag.PREPOSITION for word in left.predicate)
     is_person = is_identity and words[index].lower == "who"
     subject = sentence.refer_to_subject(left) if is_person else refer_to_noun(noun)
+    if is_identity and not is_person and not is_person_phrase([noun]):
+        subject = "it"
     return sentence.divide_at(index, subject, sentence.get_text(index + 1)) if subject else None

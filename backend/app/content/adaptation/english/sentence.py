@@ -6,9 +6,10 @@ from functools import cached_property
 
 from app.content.adaptation.english.agreement import choose_pronoun
 from app.content.adaptation.english.clauses import Clause, parse_clause
-from app.content.adaptation.english.description_tense import can_have_ended
-from app.content.adaptation.english.morphology import is_plural_noun
+from app.content.adaptation.english.description_tense import is_past_description, reports_death
+from app.content.adaptation.english.morphology import choose_article, is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
+    choose_copula,
     find_head_noun,
     find_name_start,
     find_nominal_start,
@@ -19,7 +20,7 @@ from app.content.adaptation.english.noun_phrases import (
     remove_final_date,
     remove_title,
 )
-from app.content.adaptation.english.tagging import Tag, Word, get_word, tag_words
+from app.content.adaptation.english.tagging import NOMINAL_TAGS, Tag, Word, get_word, tag_words
 from app.content.adaptation.english.word_search import has_any_word, has_word_in
 from app.content.adaptation.styled_text import StyledText, join_texts
 from app.content.adaptation.tokens import (
@@ -33,6 +34,7 @@ MAX_REPEATED_SUBJECT_WORDS = 5
 MAX_BARE_SUBJECT_WORDS = 3
 # A spaced hyphen between two words, unlike one between numbers or variables, is a dash.
 HYPHEN_DASH_PATTERN = re.compile(r"(?<=[^\W\d]{2}|\d{2}|[^\W\d][)”\"]) - (?=[^\W\d]{2}|[aI] )")
+INITIALISM_PATTERN = re.compile(r"(?:[A-Z]\.){2}$")
 OPERATOR_PATTERN = re.compile(r"[=+×÷<>]")
 
 
@@ -78,9 +80,15 @@ class TaggedSentence:
         """Return `styled` as another sentence of the same lesson."""
         return TaggedSentence(styled, self.medial_words, self.is_contemporary)
 
-    def is_current_description(self, description: list[Word]) -> bool:
-        """Whether `description` of a person, a location or an organization still holds."""
-        return self.is_contemporary and not can_have_ended(self.words, description)
+    def choose_description_copula(self, description: list[Word], is_past: bool) -> str | None:
+        """Return "is" or "was" for `description` of a name, or None if the tense is unknown.
+
+        `is_past` is the tense of the clause that holds `description`.
+        """
+        if not is_past:
+            return "was" if reports_death(self.words, description) else "is"
+        has_ended = is_past_description(self.words, description, self.is_contemporary)
+        return None if has_ended is None else choose_copula(has_ended)
 
     def is_common_word(self, word: Word) -> bool:
         """Whether `word` is certainly in lower case in the middle of a sentence."""
@@ -103,18 +111,38 @@ class TaggedSentence:
         end_offset = None if end is None or end >= len(self.words) else self.words[end].token.start
         return self.styled[start_offset:end_offset].strip_characters(EDGE_CHARACTERS)
 
+    def get_description(self, start: int, end: int | None = None) -> StyledText:
+        """Like `get_text`, but a bare role such as "member of the club" gains its article."""
+        phrase, text = self.words[start:end], self.get_text(start, end)
+        head = find_head_noun(phrase)
+        modifiers = phrase[: phrase.index(head)]
+        is_bare = all(word.tag in (*NOMINAL_TAGS, Tag.ADJECTIVE) for word in modifiers)
+        is_unique = has_word_in(modifiers, "unique role modifiers") or has_any_word(
+            modifiers, "one", "and"
+        )
+        if is_bare and not is_unique and head.is_in("roles that need an article"):
+            return join_texts([choose_article(phrase[0].lower), text], " ")
+        return text
+
     def divide_at(self, index: int, *second_sentence: StyledText | str) -> list[StyledText]:
         """Return the words before `index` as one sentence, then `second_sentence`."""
         return [build_sentence(self.get_text(0, index)), build_sentence(*second_sentence)]
 
     def copy_phrase(self, phrase: list[Word]) -> StyledText:
         """Return `phrase` as it is written in the middle of a sentence."""
-        text = self.styled[phrase[0].token.start : phrase[-1].token.end]
+        end = phrase[-1].token.end
+        # The last period of "U.S." is no part of its token.
+        end += bool(INITIALISM_PATTERN.search(self.styled.text, phrase[0].token.start, end + 1))
+        text = self.styled[phrase[0].token.start : end]
         return text.lowercase_initial() if self.is_common_word(phrase[0]) else text
 
     def refer_to_phrase(self, phrase: list[Word]) -> StyledText | str | None:
         """Return words that denote the same thing as `phrase`, or None if that is uncertain."""
-        if not phrase or phrase[0].lower == "there":
+        if (
+            not phrase
+            or phrase[0].lower == "there"
+            or (len(phrase) == 1 and phrase[0].lower in ("another", "others"))
+        ):
             return None
         is_existential = phrase[0].lower in ("some", "many", "several") and len(phrase) > 1
         if has_word_in(phrase[is_existential:], "quantifiers"):
@@ -164,7 +192,8 @@ class TaggedSentence:
         subject = clause.core_subject
         # In "The mayor, Ann Lee, spoke", the name identifies the subject.
         appositive = clause.subject[len(subject) + 1 : -1]
-        if len(appositive) > 1 and find_name_start(appositive) == 0 and is_person_phrase(subject):
+        is_role = is_person_phrase(subject) and not is_plural_phrase(subject)
+        if len(appositive) > 1 and find_name_start(appositive) == 0 and is_role:
             return self.copy_phrase(appositive)
         # In "The ship at the front met a larger ship", "the ship" could denote either.
         is_long = len(subject) > MAX_REPEATED_SUBJECT_WORDS

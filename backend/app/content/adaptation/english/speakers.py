@@ -4,7 +4,6 @@ from app.content.adaptation.english.attribution import find_attribution
 from app.content.adaptation.english.clauses import parse_clause
 from app.content.adaptation.english.morphology import choose_article
 from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
     find_name_start,
     is_agent_phrase,
     remove_title,
@@ -99,7 +98,7 @@ def split_title(sentence: TaggedSentence) -> Split:
     if article is None or has_word_in(title, "relational modifiers"):
         return None
     text = sentence.copy_phrase(title)
-    if title[0].lower == "former":
+    if title[0].lower in ("former", "senior", "top", "veteran"):
         text = text.lowercase_initial()
     elif title[0] is sentence.words[0] and (
         title[0].is_in("adjectives") or title[0].lower.endswith("ed")
@@ -107,7 +106,7 @@ def split_title(sentence: TaggedSentence) -> Split:
         # "New" may be an adjective or the start of a name.
         return None
     # "was" would suggest that the person no longer holds the title.
-    if is_past and not sentence.is_current_description(phrase):
+    if sentence.choose_description_copula(phrase, is_past) != "is":
         return None
     return describe_person(sentence, phrase, name, "is", article, text)
 
@@ -142,9 +141,12 @@ def split_affiliation(sentence: TaggedSentence) -> Split:
     is_institution = has_word_in(affiliation, "organization nouns") or has_word_in(
         affiliation, "institution nouns"
     )
-    if not (is_nominal and is_institution and affiliation[-1].tag is Tag.NAME):
+    has_name = any(word.tag is Tag.NAME for word in affiliation)
+    is_closed = affiliation[-1].tag is Tag.NAME or affiliation[-1].is_in("organization nouns")
+    if not (is_nominal and is_institution and has_name and is_closed):
         return None
-    copula = choose_copula(is_past and not sentence.is_current_description(phrase))
+    if not (copula := sentence.choose_description_copula(phrase, is_past)):
+        return None
     return describe_person(
         sentence, phrase, name, copula, "from", sentence.copy_phrase(affiliation)
     )
@@ -159,6 +161,9 @@ def split_addressee(sentence: TaggedSentence) -> Split:
         return None
     start, speaker = find_claim_start(report), sentence.refer_to_subject(report)
     if not (start and speaker and parse_clause(words[start:])) or has_negation(words[:start]):
+        return None
+    # "She spoke to X" would drop the hedge of "reportedly told" from the claim.
+    if has_word_in(words[:start], "scope operators"):
         return None
     addressee = words[report.verb_index + 1 : start - 1]
     if len(addressee) < MIN_ADDRESSEE_WORDS or has_any_word(addressee, *DELIMITERS):

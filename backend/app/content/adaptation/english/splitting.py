@@ -5,12 +5,14 @@ from collections.abc import Sequence
 from itertools import groupby
 
 from app.content.adaptation.english import (
+    absolutes,
     adverbials,
     appositives,
     attribution,
     coordination,
     exemplification,
     fronted_phrases,
+    leading_clauses,
     medial_modifiers,
     oblique_relatives,
     parentheticals,
@@ -18,11 +20,13 @@ from app.content.adaptation.english import (
     partitives,
     passives,
     predicates,
+    punctuation,
     qualifiers,
     relatives,
     reported_speech,
     restrictive_relatives,
     speakers,
+    speech_verbs,
     subordination,
     temporal,
 )
@@ -37,16 +41,17 @@ from app.content.adaptation.english.word_search import has_any_word, has_finite_
 from app.content.adaptation.styled_text import StyledText, join_texts
 
 CLAUSE_RULES: tuple[BoundaryRule, ...] = (
-    coordination.split_at_punctuation,
-    subordination.split_leading_subordinate,
+    punctuation.split_at_punctuation,
+    leading_clauses.split_leading_subordinate,
     coordination.split_at_conjunction,
     reported_speech.split_reported_clauses,
-    reported_speech.split_second_speech_verb,
-    reported_speech.split_speech_participle,
+    speech_verbs.split_second_speech_verb,
+    speech_verbs.split_speech_participle,
     subordination.split_trailing_contrast,
     subordination.split_trailing_reason,
     fronted_phrases.split_gerund_adverbial,
     passives.split_leading_participle,
+    passives.split_leading_question,
     fronted_phrases.split_leading_appositive,
     fronted_phrases.split_leading_gerund,
     fronted_phrases.split_leading_action,
@@ -58,6 +63,7 @@ CLAUSE_RULES: tuple[BoundaryRule, ...] = (
     predicates.split_predicates,
     participles.split_final_participle,
     participles.split_trailing_gerund,
+    absolutes.split_final_absolute,
     qualifiers.split_final_qualifier,
     adverbials.split_leading_phrase,
     temporal.split_trailing_time,
@@ -71,24 +77,26 @@ NOUN_RULES: tuple[BoundaryRule, ...] = (
     oblique_relatives.split_reported_relative,
     oblique_relatives.split_prepositional_relative,
     partitives.split_partitive_relative,
-    partitives.split_fronted_partitive,
     oblique_relatives.split_adverbial_relative,
     appositives.split_final_appositive,
     exemplification.split_final_examples,
     exemplification.split_final_enumeration,
-    exemplification.split_final_range,
     medial_modifiers.split_medial_modifier,
     restrictive_relatives.split_indefinite_relative,
 )
+ROLE_RULES: tuple[BoundaryRule, ...] = (
+    parentheticals.split_subject_modifier,
+    parentheticals.split_named_subject,
+)
 # These apply at or after the comma before a final attribution.
 ATTRIBUTION_RULES: tuple[BoundaryRule, ...] = (
-    reported_speech.split_speech_participle,
+    speech_verbs.split_speech_participle,
     qualifiers.split_final_qualifier,
     attribution.split_final_source,
 )
 # These divide a reported claim where the second part is certainly the speaker's too.
 CLAIM_RULES: tuple[BoundaryRule, ...] = (
-    subordination.split_leading_contrast,
+    leading_clauses.split_leading_contrast,
     subordination.split_trailing_reason,
     participles.split_final_participle,
     participles.split_trailing_gerund,
@@ -201,7 +209,15 @@ def split_at_boundary(sentence: TaggedSentence) -> Split:
         return None
     attribution_index = attribution.find_attribution(sentence.words)
     if attribution_index is not None:
-        if parts := attribution.split_attributed_claim(
+        # The role of the subject is background, which needs no attribution of its own.
+        role_boundaries = [
+            index
+            for index in boundaries
+            if index < attribution_index
+            and sentence.words[index + 1].tag in (Tag.DETERMINER, Tag.NAME)
+        ]
+        parts = apply_rules(sentence, ROLE_RULES, role_boundaries)
+        if parts := parts or attribution.split_attributed_claim(
             sentence, attribution_index, split_at_boundary
         ):
             return parts

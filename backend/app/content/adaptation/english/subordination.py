@@ -1,10 +1,20 @@
 """Splits off adverbial clauses of contrast, reason and time."""
 
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
-from app.content.adaptation.english.coordination import expects_complement, has_open_subordinate
+from app.content.adaptation.english.coordination import (
+    expects_complement,
+    has_open_subordinate,
+)
 from app.content.adaptation.english.modifier_scope import is_final_modifier, is_final_phrase
-from app.content.adaptation.english.noun_phrases import choose_copula, find_head_noun
-from app.content.adaptation.english.report_scope import parse_contrasted_clause
+from app.content.adaptation.english.noun_phrases import (
+    choose_copula,
+    find_head_noun,
+)
+from app.content.adaptation.english.report_scope import (
+    can_continue_attribution,
+    names_source,
+    parse_contrasted_clause,
+)
 from app.content.adaptation.english.sentence import Split, TaggedSentence
 from app.content.adaptation.english.subject_position import has_embedded_subject
 from app.content.adaptation.english.tagging import (
@@ -22,11 +32,9 @@ from app.content.adaptation.english.word_search import (
     has_word_in,
     match_phrase,
 )
-from app.content.adaptation.tokens import build_sentence
 
 CONCESSIVES = ("although", "though", "whereas")
 SIMULTANEOUS = ("while", "whilst")
-CITATION_CLASSES = ("citation verbs", "reporting verbs", "clause-taking verbs")
 MIN_CLAUSE_WORDS = 6
 
 
@@ -45,15 +53,20 @@ def is_comparison(left: Clause, right: Clause) -> bool:
 def split_trailing_contrast(sentence: TaggedSentence, index: int) -> Split:
     """Turn "A, although B" into "A. But B.", and "A, while B" into "A. Meanwhile, B."."""
     words = sentence.words
-    has_delimiter = words[index - 1].lower in DELIMITERS
+    start = index - bool(match_phrase(words, index - 1, ["even though"]))
+    has_delimiter = get_word(words, start - 1).lower in DELIMITERS
     is_simultaneous = words[index].lower in SIMULTANEOUS
     if not is_simultaneous and words[index].lower not in CONCESSIVES:
         return None
     right = parse_clause(words[index + 1 :])
-    if right and has_delimiter and words[index].lower in ("although", "though"):
-        left = parse_contrasted_clause(words[: index - 1], right, has_delimiter)
+    if (
+        right
+        and has_delimiter
+        and (words[index].lower in ("although", "though") or names_source(right))
+    ):
+        left = parse_contrasted_clause(words[: start - 1], right, has_delimiter)
     else:
-        left = parse_closed_clause(words[: index - has_delimiter])
+        left = parse_closed_clause(words[: start - has_delimiter])
     if not (left and right) or expects_complement(left.words[-1]) or words[index - 1].lower == ":":
         return None
     if is_simultaneous and not (has_delimiter or is_comparison(left, right)):
@@ -61,14 +74,20 @@ def split_trailing_contrast(sentence: TaggedSentence, index: int) -> Split:
     is_participle = words[index + 1].has_form("gerund") or (
         words[index + 1].has_form("participle") and right.subject_index > 0
     )
-    if words[index + 1].tag is Tag.PUNCTUATION or is_participle:
+    if words[index + 1].tag is Tag.PUNCTUATION or words[index + 1].lower == "not" or is_participle:
         return None
-    if not is_final_modifier(right.words, right.verb_index) or words[index - 1].lower == "even":
+    if is_simultaneous and can_continue_attribution(left, right):
+        return None
+    if not is_final_modifier(right.words, right.verb_index) or (
+        words[index - 1].lower == "even" and not has_delimiter
+    ):
         return None
     connective = "meanwhile," if is_simultaneous else "but"
-    if is_simultaneous and has_any_word(words, "meanwhile"):
+    if is_simultaneous and right.words[0].lower in ("now", "today"):
+        connective = "but"
+    elif is_simultaneous and has_any_word(words, "meanwhile"):
         connective = "at the same time,"
-    return sentence.divide_at(index, connective, sentence.get_text(index + 1))
+    return sentence.divide_at(start, connective, sentence.get_text(index + 1))
 
 
 def is_clausal_antecedent(clause: Clause) -> bool:
@@ -106,7 +125,12 @@ def split_trailing_cause(sentence: TaggedSentence, left: Clause, index: int) -> 
 
 
 def is_present_state(clause: Clause) -> bool:
-    return clause.subject_index == 0 and clause.verb.lower in ("is", "are", "can", "cannot")
+    is_event = clause.word_after_verb.lower == "seen" or clause.word_after_verb.has_form("gerund")
+    return (
+        clause.subject_index == 0
+        and clause.verb.lower in ("is", "are", "can", "cannot")
+        and not is_event
+    )
 
 
 def is_explanatory_clause(clause: Clause) -> bool:
@@ -171,127 +195,3 @@ def split_trailing_reason(sentence: TaggedSentence, index: int) -> Split:
     return sentence.divide_at(
         start, "this", choose_copula(left.is_past), degree, "because", sentence.get_text(index + 1)
     )
-
-
-def choose_connective(subordinator: str, left: Clause, right: Clause) -> str | None:
-    is_state = left.verb.tag in (Tag.AUXILIARY, Tag.PRONOUN) and not any(
-        word.lower.endswith("ing") for word in left.predicate[1:3]
-    )
-    if subordinator in CONCESSIVES:
-        return "but"
-    if subordinator in SIMULTANEOUS and left.is_certain:
-        is_contrast = (is_state and not left.is_past) or has_word_in(left.words, "quantifiers")
-        is_contrast = is_contrast or left.is_past != right.is_past or has_negation(left.words)
-        is_contrast = is_contrast or has_word_in(left.words, "habitual markers")
-        # "While water is absorbed" may state a contrast or a simultaneous process.
-        if (
-            left.verb.lower in ("is", "are")
-            and left.word_after_verb.has_form("participle")
-            and not has_negation(left.words)
-        ):
-            return None
-        if is_contrast or left.verb.lower == "had" or left.verb.has_lemma_in("reporting verbs"):
-            return "but"
-        # "While she was in Leeds" states when the main clause happened.
-        return (
-            None
-            if is_state and left.word_after_verb.tag is Tag.PREPOSITION
-            else "at the same time,"
-        )
-    if subordinator == "because":
-        return "so"
-    if subordinator in ("since", "as") and is_state and not left.is_past:
-        return "so" if left.verb.lower in ("is", "are") and len(left.predicate) > 2 else None
-    is_episodic = (
-        left.is_past
-        and right.is_past
-        and right.verb.lower != "had"
-        and right.word_after_verb.lower != ","
-        and len(left.words) >= MIN_CLAUSE_WORDS
-        and not has_word_in(left.words + right.words, "habitual markers")
-        and not has_negation(left.words)
-        and left.words[0].lower not in ("a", "an", "any")
-    )
-    is_passive = left.verb.lower in ("was", "were") and left.word_after_verb.has_form("participle")
-    if (
-        subordinator == "as"
-        and is_episodic
-        and left.verb.verb
-        and left.words[0].tag is not Tag.PRONOUN
-    ):
-        is_citation = any(left.verb.has_lemma_in(name) for name in CITATION_CLASSES)
-        return None if is_citation else "as this happened,"
-    if subordinator == "when" and is_episodic and (is_passive or not left.is_certain):
-        return "when this happened,"
-    if subordinator in ("when", "once") and left.verb.verb and left.is_certain:
-        is_narrative = left.is_past and right.is_past and left.is_simple and len(left.words) > 4
-        if not is_narrative or has_word_in(left.words + right.words, "habitual markers"):
-            return None
-        # "When he wanted to hide, he wore a mask" is a habit.
-        if left.verb.has_lemma_in("catenative verbs"):
-            return None
-        is_state = right.verb.verb is None or right.verb.has_lemma_in("intensional verbs")
-        is_simultaneous = is_state or has_any_word(left.words, "first")
-        return "at that time," if is_simultaneous and subordinator == "when" else "then"
-    if subordinator == "after" and left.is_certain and left.is_past and right.is_past:
-        is_sequence = left.is_simple and right.verb.lower != "had"
-        return "then" if is_sequence and not has_infinitive(left.words) else None
-    return None
-
-
-def split_leading_subordinate(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "Although A, B" into "A. But B."; likewise for "while", "because" and "after"."""
-    words = sentence.words
-    if words[index].lower != ",":
-        return None
-    prefix_length = len(match_phrase(words, 0, ("but ,", "however ,", "but", "yet", "and")).split())
-    start = prefix_length + bool(match_phrase(words, prefix_length, ["even though"]))
-    if start + 1 >= index or not words[start].is_in("subordinators"):
-        return None
-    if is_comparative_as(words, start):
-        return None
-    left = parse_clause(words[start + 1 : index])
-    right = parse_clause(words[index + 1 :])
-    if not (left and right) or words[start + 1].tag is Tag.PREPOSITION:
-        return None
-    if words[index + 1].tag in (Tag.CONJUNCTION, Tag.SUBORDINATOR, Tag.RELATIVE):
-        return None
-    # In "Although A, she said, B", the attribution covers both clauses.
-    is_attribution = (
-        right.verb.has_lemma_in("reporting verbs") and right.word_after_verb.lower == ","
-    )
-    if is_attribution:
-        return None
-    # In "Although A has X, Y and Z stay, B", the first comma is inside a list.
-    can_be_list = has_any_word(right.subject, "and") and has_any_word(right.words, ",")
-    # In "Although A has deep, strong roots, B", the first comma separates two adjectives.
-    is_bare = right.words[0].tag in (Tag.CONTENT, Tag.ADJECTIVE)
-    opening = right.words[: right.verb_index] if right.is_certain else right.words
-    can_be_list = can_be_list or (is_bare and has_any_word(opening, ","))
-    if can_be_list or has_any_word(left.predicate, ";", *DELIMITERS):
-        return None
-    # In "While A, often with B, C", the middle phrase may belong to either clause.
-    if has_any_word(right.adverbial[2:], ",") or has_any_word(right.adverbial, "however"):
-        return None
-    # A pronoun in the first clause may refer forward to the subject of the second.
-    is_pronoun = left.words[0].lower in ("he", "she", "it", "they")
-    is_impersonal = left.words[0].lower == "it" and left.verb.lower in ("took", "takes")
-    if is_pronoun and not is_impersonal and right.words[0].tag is not Tag.PRONOUN:
-        return None
-    connective = choose_connective(words[start].lower, left, right)
-    if not connective or left.words[left.subject_index].has_form("gerund"):
-        return None
-    prefix = sentence.styled[: words[prefix_length - 1].token.end] if prefix_length else ""
-    # The contrast of "But when A, B" belongs to B.
-    if prefix and words[0].lower != "and" and connective != "so":
-        prefix, connective = "", f"but {connective.removeprefix('but')}".strip()
-    return [
-        build_sentence(prefix, sentence.get_text(start + 1, index)),
-        build_sentence(connective, sentence.get_text(index + 1)),
-    ]
-
-
-def split_leading_contrast(sentence: TaggedSentence, index: int) -> Split:
-    """Apply `split_leading_subordinate` only where its connective is "But"."""
-    parts = split_leading_subordinate(sentence, index)
-    return parts if parts and parts[1].text.startswith("But ") else None

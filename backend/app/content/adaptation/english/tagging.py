@@ -142,7 +142,7 @@ def rate_after_noun(words: list[Word], index: int, subject: Word) -> Finiteness:
     if word.has_form("past") and not word.has_form("base"):
         if not word.has_form("participle") or word.has_lemma_in("intransitive verbs"):
             return Finiteness.CERTAIN
-        if next_word.lower == "by" or word.has_lemma_in("naming verbs"):
+        if next_word.lower in ("by", "of") or word.has_lemma_in("naming verbs"):
             return Finiteness.POSSIBLE
         is_certain = has_object or word.has_lemma_in("reporting verbs")
         return Finiteness.CERTAIN if is_certain else Finiteness.POSSIBLE

@@ -4,6 +4,7 @@ from itertools import pairwise
 
 from app.content.adaptation.english.adverbials import MIN_ADVERBIAL_WORDS, is_episodic
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
+from app.content.adaptation.english.conjugation import has_parallel_gerund
 from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.morphology import conjugate_verb, is_in_class
 from app.content.adaptation.english.noun_phrases import (
@@ -11,7 +12,6 @@ from app.content.adaptation.english.noun_phrases import (
     is_plural_phrase,
     is_time_expression,
 )
-from app.content.adaptation.english.participles import has_parallel_gerund
 from app.content.adaptation.english.sentence import Split, TaggedSentence
 from app.content.adaptation.english.subordination import is_clausal_antecedent
 from app.content.adaptation.english.tagging import (
@@ -38,6 +38,7 @@ def is_background_event(left: Clause, right: Clause) -> bool:
     """Whether the "as" between the clauses is not one of comparison, role or citation."""
     return (
         left.verb.verb is not None
+        and not left.verb.has_lemma_in("assertive verbs")
         and right.verb.verb is not None
         and len(right.predicate) > 2
         and right.subject_index == 0
@@ -138,7 +139,8 @@ def is_time_adverbial(subordinator: str, left: Clause, complement: list[Word]) -
     is_clause = right is not None and (right.is_certain or subordinator == "when")
     if right and is_clause and right.is_past and subordinator != "following":
         if subordinator == "while":
-            return right.verb.lower in ("was", "were") and right.subject[0].tag is Tag.PRONOUN
+            is_progressive = right.verb.lower in ("was", "were")
+            return left.is_past and is_progressive and right.subject[0].tag is Tag.PRONOUN
         if subordinator == "when":
             # In "since May when", the clause describes the date.
             is_date = is_time_expression(left.words[-1]) and has_any_word(
@@ -146,6 +148,7 @@ def is_time_adverbial(subordinator: str, left: Clause, complement: list[Word]) -
             )
             # "were level when" is a state, although it may look like a passive.
             is_stative = left.verb.is_in("forms of be") and not is_time_expression(left.words[-1])
+            is_date = is_date or left.words[-1].lower in ("era", "period", "age", "point", "stage")
             return left.is_past and not (is_date or is_stative)
         if subordinator == "before":
             return not any(map(is_time_expression, left.predicate)) and not left.is_perfect
@@ -184,6 +187,19 @@ def split_trailing_time(sentence: TaggedSentence, index: int) -> Split:
     left = parse_closed_clause(words[: start - has_delimiter])
     if not (left and is_final_phrase(words, index)):
         return None
+    # The claim of "told us as he left that B" is still to come.
+    if left.verb.lower in ("told", "said") or (
+        subordinator == "when" and has_any_word(complement, "asked")
+    ):
+        return None
+    # "only after" is a condition, "remained" no event, and "after 8:30" a mere date.
+    is_date = complement[0].tag is Tag.NUMBER and not any(word.verb for word in complement)
+    if (
+        is_date
+        or words[start].lower == "only"
+        or has_any_word(left.predicate[:2], "remained", "stayed")
+    ):
+        return None
     is_consequence = (
         subordinator == "after" and start == index and is_current_state(left, complement)
     )
@@ -193,10 +209,12 @@ def split_trailing_time(sentence: TaggedSentence, index: int) -> Split:
         words, 0, ["this was"]
     ):
         return None
-    if not (has_delimiter or ends_with_noun(left)) or not has_single_event(left):
+    # A comma before "after" attaches the adverbial to the main verb.
+    is_detached = has_delimiter and subordinator in ("after", "following") and left.is_simple
+    if not (has_delimiter or ends_with_noun(left)) or not (is_detached or has_single_event(left)):
         return None
     if complement[0].lower.endswith("ing") and complement[0].tag is not Tag.NAME:
-        is_earlier = subordinator == "after"
+        is_earlier = subordinator == "after" and has_single_event(left)
         return describe_earlier_action(sentence, left, start, index) if is_earlier else None
     if not is_time_adverbial(subordinator, left, complement):
         return None

@@ -48,6 +48,7 @@ def has_reported_clause(words: list[Word]) -> bool:
             return True
         if word.has_lemma_in("reporting verbs") or word.is_in("reporting words"):
             has_no_clause = word.finiteness is Finiteness.NO and not word.has_form("participle")
+            has_no_clause = has_no_clause and not word.is_in("speech participles")
             # "agreed to", "asked for" and "thought about" take a phrase, not a clause.
             if get_word(following, 0).lower in ("to", "for", "about", "of", "with"):
                 has_no_clause = has_no_clause or not word.has_lemma_in("assertive verbs")

@@ -4,6 +4,9 @@ from app.content.adaptation.simplifier import create_vocabulary, split_sentence
 from app.content.adaptation.styled_text import create_styled_text
 from app.content.adaptation.verbatim import mark_quotations
 
+# A lesson that reads like current news.
+NEWS = "The town has a new clinic. It is small, the mayor said. A doctor said it will grow."
+
 
 def split_text(text: str, lesson: str = "") -> str:
     """`lesson` is the text around the sentence."""

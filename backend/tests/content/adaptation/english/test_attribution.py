@@ -1,6 +1,6 @@
 import pytest
 
-from tests.content.adaptation.english.sentences import split_text
+from tests.content.adaptation.english.sentences import NEWS, split_text
 
 
 @pytest.mark.parametrize(
@@ -68,3 +68,18 @@ def test_does_not_repeat_participle_as_attribution():
     )
 
     assert split_text(text) == expected
+
+
+def test_states_role_without_repeating_attribution():
+    text = "Ann Lee, the head of the clinic, has hired two new nurses, officials said."
+
+    assert (
+        split_text(text, lesson=NEWS)
+        == "Ann Lee is the head of the clinic. Ann Lee has hired two new nurses, officials said."
+    )
+
+
+def test_keeps_claim_whose_comma_is_inside_a_quotation():
+    text = "The new rule is fair because the old rule was “far too strict,” Ann Lee said."
+
+    assert split_text(text) == text

@@ -243,3 +243,27 @@ def test_keeps_second_clause_inside_ruling():
     text = "The High Court last month ruled the act was valid and the new fishing ban was lawful."
 
     assert split_text(text) == text
+
+
+def test_splits_report_before_second_source():
+    text = "The mayor said the bridge was safe, and the engineers said they had tested it."
+
+    assert (
+        split_text(text)
+        == "The mayor said the bridge was safe. And the engineers said they had tested it."
+    )
+
+
+def test_keeps_clause_that_may_continue_an_attribution():
+    text = "The bridge is now safe, the mayor said, and the road is open again."
+
+    assert split_text(text) == text
+
+
+def test_keeps_pair_after_between():
+    text = (
+        "The plan revived an old quarrel between those who want a road, and those who say the"
+        " town needs a park."
+    )
+
+    assert split_text(text) == text

@@ -1,9 +1,7 @@
 import pytest
 
 from app.content.adaptation.english.description_tense import is_contemporary_text
-from tests.content.adaptation.english.sentences import split_text
-
-NEWS = "The town has a new clinic. It is small, the mayor said. A doctor said it will grow."
+from tests.content.adaptation.english.sentences import NEWS, split_text
 
 
 def test_news_report_is_contemporary():
@@ -39,3 +37,44 @@ def test_speaker_of_news_report_keeps_role():
 )
 def test_role_that_may_have_ended_is_past(text):
     assert split_text(text, lesson=NEWS).startswith("Ann Lee was a nurse")
+
+
+def test_report_with_deictic_dates_is_contemporary():
+    assert is_contemporary_text("The old clinic was sold last week. The buyer was named on Monday.")
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        "“The clinic was very busy that winter,” said Ann Lee, a nurse at the clinic.",
+        "Ann Lee, a nurse at the clinic, said that the roof leaked.",
+    ],
+)
+def test_keeps_role_of_speaker_when_era_is_unknown(text):
+    assert split_text(text) == text
+
+
+def test_speaker_keeps_role_in_report_of_a_death():
+    text = "Ann Lee, a nurse at the clinic, said the storm killed two people."
+
+    assert (
+        split_text(text, lesson=NEWS)
+        == "Ann Lee is a nurse at the clinic. Ann Lee said the storm killed two people."
+    )
+
+
+def test_role_of_dead_person_is_past():
+    text = "The town is still shocked by the death of Ann Lee, a nurse at the clinic."
+
+    assert split_text(text, lesson=NEWS) == (
+        "The town is still shocked by the death of Ann Lee. Ann Lee was a nurse at the clinic."
+    )
+
+
+def test_adds_article_to_bare_role():
+    text = "“The clinic was very busy,” said Ann Lee, member of the town council."
+
+    assert (
+        split_text(text, lesson=NEWS)
+        == "“The clinic was very busy,” said Ann Lee. Ann Lee is a member of the town council."
+    )

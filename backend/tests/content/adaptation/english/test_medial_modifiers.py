@@ -1,6 +1,6 @@
 import pytest
 
-from tests.content.adaptation.english.sentences import split_text
+from tests.content.adaptation.english.sentences import NEWS, split_text
 
 
 @pytest.mark.parametrize(
@@ -114,3 +114,12 @@ def test_keeps_medial_where_clause():
     )
 
     assert split_text(text) == text
+
+
+def test_moves_role_before_a_date():
+    text = "Ann Lee, the head of the clinic, on Monday opened a new ward."
+
+    assert (
+        split_text(text, lesson=NEWS)
+        == "Ann Lee on Monday opened a new ward. Ann Lee is the head of the clinic."
+    )

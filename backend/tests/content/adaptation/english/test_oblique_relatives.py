@@ -115,3 +115,26 @@ def test_keeps_when_inside_unfinished_clause():
     )
 
     assert split_text(text) == text
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "The council voted for a new tax, which the mayor describes as a mistake.",
+            "The council voted for a new tax. The mayor describes this as a mistake.",
+        ),
+        (
+            "The police accused the driver of serious fraud, which he denies.",
+            "The police accused the driver of serious fraud. He denies this.",
+        ),
+    ],
+)
+def test_fills_gap_of_evaluated_object(text, expected):
+    assert split_text(text) == expected
+
+
+def test_keeps_object_relative_of_other_verb():
+    text = "The council voted for a new swimming pool, which the mayor opened in May."
+
+    assert split_text(text) == text

@@ -1,6 +1,6 @@
 import pytest
 
-from tests.content.adaptation.english.sentences import split_text
+from tests.content.adaptation.english.sentences import NEWS, split_text
 
 
 @pytest.mark.parametrize(
@@ -73,3 +73,12 @@ def test_keeps_where_clause_of_subject():
     text = "New Leeds, where such customs are still common, has two words for a grandmother."
 
     assert split_text(text) == text
+
+
+def test_keeps_contrast_with_main_clause():
+    text = "But Ann Lee, the head of the clinic, doubts that the plan will work."
+
+    assert (
+        split_text(text, lesson=NEWS)
+        == "But Ann Lee doubts that the plan will work. Ann Lee is the head of the clinic."
+    )

@@ -144,3 +144,37 @@ def test_keeps_participle_that_elaborates_state():
     )
 
     assert split_text(text) == text
+
+
+def test_gives_action_to_sole_agent():
+    text = "Ann Lee travelled across the whole country, performing for children in small towns."
+
+    assert split_text(text) == (
+        "Ann Lee travelled across the whole country. Ann Lee performed for children in small towns."
+    )
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        "Ann Lee walked slowly past a group of students, chanting the name of their team.",
+        "Ann Lee voted on the rules for taxes, voting rights and school meals.",
+    ],
+)
+def test_keeps_action_of_possible_second_agent(text):
+    assert split_text(text) == text
+
+
+def test_splits_simultaneous_gerund_after_comma():
+    text = "The mayor praised the new plan for the park, while asking for more trees."
+
+    assert split_text(text) == (
+        "The mayor praised the new plan for the park. At the same time, the mayor asked for "
+        "more trees."
+    )
+
+
+def test_keeps_simultaneous_gerund_without_comma():
+    text = "The mayor broke her left arm last winter while skating on the frozen lake."
+
+    assert split_text(text) == text

@@ -36,3 +36,27 @@ def test_keeps_participle_before_indefinite_appositive():
     )
 
     assert split_text(text) == text
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "Asked about the cost of the new bridge, the mayor refused to give a figure.",
+            "The mayor was asked about the cost of the new bridge. The mayor refused to give a "
+            "figure.",
+        ),
+        (
+            "When asked whether the pool would open, she said: “I hope that it will.”",
+            "She was asked whether the pool would open. She said: “I hope that it will.”",
+        ),
+    ],
+)
+def test_splits_leading_question(text, expected):
+    assert split_text(text) == expected
+
+
+def test_keeps_leading_question_before_inanimate_subject():
+    text = "Asked about the cost of the new bridge, the answer surprised everybody in the room."
+
+    assert split_text(text) == text

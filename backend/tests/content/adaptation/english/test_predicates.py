@@ -202,3 +202,18 @@ def test_keeps_noun_before_contact_clause():
     text = "The body gets its sugar from the breakdown of the starchy foods and drinks we consume."
 
     assert split_text(text) == text
+
+
+def test_keeps_all_but():
+    text = "The price of oil rose again after the storm all but closed the port."
+
+    assert split_text(text) == text
+
+
+def test_keeps_final_period_of_repeated_initialism():
+    text = "The U.S. signed the treaty in the spring and opened a new office."
+
+    assert (
+        split_text(text)
+        == "The U.S. signed the treaty in the spring. The U.S. opened a new office."
+    )

@@ -35,3 +35,24 @@ def test_keeps_emphasis_of_infinitive():
     )
 
     assert split_text(text) == text
+
+
+def test_splits_comparison_of_figures():
+    text = "The school has 400 pupils this year, compared with 250 pupils ten years ago."
+
+    assert (
+        split_text(text)
+        == "The school has 400 pupils this year. This compares with 250 pupils ten years ago."
+    )
+
+
+def test_keeps_comparison_without_figures():
+    text = "The new school is a very quiet place, compared with the old one by the road."
+
+    assert split_text(text) == text
+
+
+def test_keeps_source_before_a_result():
+    text = "The river rose by two metres, according to the water board, flooding the lower town."
+
+    assert split_text(text) == text

@@ -62,3 +62,39 @@ def test_keeps_clauses_after_raising_verb():
     text = "We seem to think the old maps are right and that the new maps are full of errors."
 
     assert split_text(text) == text
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "The mayor said the bridge was badly damaged but the road would stay open.",
+            "The mayor said the bridge was badly damaged. But the mayor said that the road would "
+            "stay open.",
+        ),
+        (
+            "She said on Monday the roof had leaked, but the books had stayed dry.",
+            "She said on Monday the roof had leaked. But she said that the books had stayed dry.",
+        ),
+    ],
+)
+def test_repeats_speaker_for_backshifted_contrast(text, expected):
+    assert split_text(text) == expected
+
+
+def test_keeps_contrast_of_unknown_source():
+    text = "The mayor said the bridge was badly damaged, but the road stayed open all week."
+
+    assert split_text(text) == text
+
+
+def test_keeps_hedged_report():
+    text = "The mayor reportedly said that the bridge was unsafe and that the road was closed."
+
+    assert split_text(text) == text
+
+
+def test_keeps_claim_after_speech_participle_attributed():
+    text = "He upset the parents after saying the class was too loud and they should go home."
+
+    assert split_text(text) == text

@@ -24,3 +24,9 @@ def test_keeps_generic_object_of_preposition():
     text = "The old label is applied to a small group that is seen as different from the rest."
 
     assert split_text(text) == text
+
+
+def test_refers_to_defined_thing_with_pronoun():
+    text = "The pump is a simple machine that can lift water from deep wells."
+
+    assert split_text(text) == "The pump is a simple machine. It can lift water from deep wells."

@@ -7,9 +7,9 @@ from tests.content.adaptation.english.sentences import split_text
     ("text", "expected"),
     [
         (
-            "“The river has never been as high as it was last night,” said Ann Lee of the Water "
+            "“The river has never been as high as it was last night,” says Ann Lee of the Water "
             "Safety Council.",
-            "“The river has never been as high as it was last night,” said Ann Lee. Ann Lee was "
+            "“The river has never been as high as it was last night,” says Ann Lee. Ann Lee is "
             "from the Water Safety Council.",
         ),
         (

@@ -128,3 +128,18 @@ def test_keeps_subordinate_with_semicolon():
     )
 
     assert split_text(text) == text
+
+
+def test_splits_even_though_after_comma():
+    text = "The town built a second swimming pool, even though the first pool was often empty."
+
+    assert (
+        split_text(text)
+        == "The town built a second swimming pool. But the first pool was often empty."
+    )
+
+
+def test_keeps_elliptical_concession():
+    text = "The new rule would effectively, although not officially, end the sale of fireworks."
+
+    assert split_text(text) == text

@@ -85,3 +85,18 @@ def test_keeps_gerund_after_reported_clause():
     text = "Ray Chan said producers axed him after offering him the chance to return to the show."
 
     assert split_text(text) == text
+
+
+def test_splits_detached_adverbial_after_infinitive():
+    text = "The council agreed on Monday to repair the bridge, after a lorry damaged the old wall."
+
+    assert split_text(text) == (
+        "The council agreed on Monday to repair the bridge. This was after a lorry damaged "
+        "the old wall."
+    )
+
+
+def test_keeps_adverbial_before_reported_claim():
+    text = "The mayor told some reporters on Monday as he left the hall that the pool was closed."
+
+    assert split_text(text) == text

@@ -1,0 +1,68 @@
+"""Splits between two independent clauses at a semicolon, a colon or a dash."""
+
+from app.content.adaptation.english.clauses import (
+    Clause,
+    find_unparsed_clause,
+    parse_clause,
+)
+from app.content.adaptation.english.coordination import expects_complement
+from app.content.adaptation.english.modifier_scope import parse_host_clause
+from app.content.adaptation.english.report_scope import (
+    names_source,
+)
+from app.content.adaptation.english.sentence import Split, TaggedSentence
+from app.content.adaptation.english.subject_position import has_embedded_subject
+from app.content.adaptation.english.tagging import (
+    DASHES,
+    Tag,
+)
+from app.content.adaptation.english.word_search import (
+    has_any_word,
+    has_reported_clause,
+)
+
+
+def can_be_modifier(clause: Clause) -> bool:
+    """Whether `clause`, after a dash or a colon, may be a phrase that only holds a verb."""
+    first_word = clause.words[0]
+    is_report = first_word.has_form("gerund") and any(
+        first_word.has_lemma_in(name) for name in ("reporting verbs", "clause-taking verbs")
+    )
+    if is_report or first_word.lower in ("though", "although", "with"):
+        return True
+    # As in "a way to win so that we can rest" and "the most since records began".
+    if first_word.lower in ("a", "an") or first_word.tag is Tag.CONTENT:
+        return has_embedded_subject(clause.subject)
+    return has_any_word(clause.subject[1:], "since", "after", "before")
+
+
+def split_at_punctuation(sentence: TaggedSentence, index: int) -> Split:
+    """Turn "A; B", "A: B" and "A – B" into "A. B."."""
+    words = sentence.words
+    mark, last_word, next_word = words[index].lower, words[index - 1], words[index + 1]
+    if mark not in (";", ":", *DASHES) or next_word.tag is Tag.QUOTATION:
+        return None
+    if mark in DASHES and next_word.lower != "but" and sum(w.lower in DASHES for w in words) > 1:
+        return None
+    left = parse_host_clause(words[:index])
+    right = parse_clause(words[index + 1 :])
+    if mark == ";":
+        right = right or find_unparsed_clause(words[index + 1 :])
+    if not (left and right):
+        return None
+    if not right.is_certain and (mark != ";" or has_any_word(left.words, ":")):
+        return None
+    if mark != ";" and can_be_modifier(right):
+        return None
+    is_dependent = mark != ":" and next_word.lower in ("or", "nor", "while", "whereas", "unless")
+    is_restatement = [word.lower for word in words[index + 1 : index + 4]] == ["that", "is", ","]
+    if expects_complement(last_word) or is_dependent or is_restatement:
+        return None
+    if mark != ";" and (last_word.finiteness or last_word.has_lemma_in("reporting verbs")):
+        return None
+    if has_reported_clause(left.words) and not (
+        next_word.lower in ("but", "however") or names_source(right)
+    ):
+        return None
+    start = index + 1 + (next_word.lower == "and")
+    return sentence.divide_at(index, sentence.get_text(start))

@@ -1,0 +1,25 @@
+from tests.content.adaptation.english.sentences import split_text
+
+
+def test_splits_concession_that_holds_a_comma():
+    text = "Although the trail is steep, with many loose stones, the view is worth the climb."
+
+    assert (
+        split_text(text)
+        == "The trail is steep, with many loose stones. But the view is worth the climb."
+    )
+
+
+def test_marks_state_after_while_as_contrast():
+    text = "While the mayor praised the new timetable, the parents were unhappy about it."
+
+    assert (
+        split_text(text)
+        == "The mayor praised the new timetable. But the parents were unhappy about it."
+    )
+
+
+def test_keeps_undated_event_before_a_state():
+    text = "When the teacher opened the old wooden box, all the letters were wet."
+
+    assert split_text(text) == text
