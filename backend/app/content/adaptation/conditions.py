@@ -105,6 +105,10 @@ class SentenceContext:
     def is_satisfied(self, condition: Condition, entry: Entry, start: int, end: int) -> bool:
         if condition.scope == "~":
             is_found = any(word in self.lesson_words for word in condition.words)
+        elif condition.scope == ">" and not condition.has_classes:
+            is_found = not condition.words.isdisjoint(self.spellings[end : end + 1])
+        elif condition.scope == "<" and not condition.has_classes and entry.section != "verb":
+            is_found = start > 0 and self.spellings[start - 1] in condition.words
         else:
             labels = self.get_scope_labels(condition.scope, entry, start, end)
             is_found = not condition.words.isdisjoint(labels)

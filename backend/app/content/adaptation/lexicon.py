@@ -3,8 +3,8 @@
 import re
 from collections import defaultdict
 from collections.abc import Iterator
-from dataclasses import dataclass, replace
 from functools import cache
+from typing import NamedTuple
 
 from app.content.adaptation.english.morphology import VerbForm, conjugate_verb, pluralize_noun
 from app.content.adaptation.language_data import read_language_sections
@@ -13,15 +13,15 @@ from app.content.adaptation.tokens import TOKEN_PATTERN
 CONDITION_PATTERN = re.compile(r"(?P<negation>!?)(?P<scope>[<>*^~:;%&])(?P<words>.+)")
 
 
-@dataclass(frozen=True, slots=True)
-class Condition:
+class Condition(NamedTuple):
     scope: str
     words: frozenset[str]
     is_negated: bool
+    # Whether `words` has an "@" class, which requires the sentence to be tagged.
+    has_classes: bool
 
 
-@dataclass(frozen=True, slots=True)
-class Entry:
+class Entry(NamedTuple):
     source: tuple[str, ...]
     # None marks an expression in which nothing is replaced.
     target: str | None
@@ -31,13 +31,15 @@ class Entry:
     verb_form: VerbForm | None = None
     # Whether the target verb's past tense and participle are spelled alike.
     has_single_past: bool = False
-    # "object" or "verb" if `source` is followed by variable words, and then by `tail`.
+    # The name of the slot, if `source` is followed by variable words and then by `tail`.
     slot: str | None = None
     tail: tuple[str, ...] = ()
 
 
 def split_phrase(phrase: str) -> tuple[str, ...]:
-    return tuple(TOKEN_PATTERN.findall(phrase.lower()))
+    if phrase.isalpha():
+        return (phrase.lower(),)
+    return tuple(TOKEN_PATTERN.findall(phrase.lower())) if phrase else ()
 
 
 def parse_word_lists(lines: list[str]) -> dict[str, set[str]]:
@@ -49,10 +51,12 @@ def parse_word_lists(lines: list[str]) -> dict[str, set[str]]:
 
 
 def parse_condition(match: re.Match[str], word_lists: dict[str, set[str]]) -> Condition:
-    words: set[str] = set()
-    for item in match["words"].split(","):
-        words.update(word_lists[item] if item.startswith("#") else [item])
-    return Condition(match["scope"], frozenset(words), bool(match["negation"]))
+    negation, scope, items = match.groups()
+    words = frozenset(items.split(","))
+    if "#" in items:
+        names = {word for word in words if word.startswith("#")}
+        words = (words - names).union(*(word_lists[name] for name in names))
+    return Condition(scope, words, bool(negation), "@" in items)
 
 
 def parse_entry(line: str, section: str, word_lists: dict[str, set[str]]) -> tuple[str, str, Entry]:
@@ -65,6 +69,8 @@ def parse_entry(line: str, section: str, word_lists: dict[str, set[str]]) -> tup
             conditions.append(parse_condition(match, word_lists))
         else:
             flags.add(option)
+    # A condition without classes is cheaper, and often makes tagging unnecessary.
+    conditions.sort(key=lambda condition: condition.has_classes or condition.scope in ":%;&")
     words, _, remainder = source.partition(" {")
     slot, _, tail = remainder.partition("}")
     entry = Entry(
@@ -82,13 +88,16 @@ def parse_entry(line: str, section: str, word_lists: dict[str, set[str]]) -> tup
 def inflect_english_verb(entry: Entry, target: str) -> Iterator[Entry]:
     target_verb, *target_rest = target.split()
     target_forms = conjugate_verb(target_verb)
-    entry = replace(entry, has_single_past=target_forms["past"] == target_forms["participle"])
+    has_single_past = target_forms["past"] == target_forms["participle"]
     for form, word in conjugate_verb(entry.source[0]).items():
         if form == "gerund" and "no_gerund" in entry.flags:
             continue
         inflected_target = " ".join([target_forms[form], *target_rest])
-        yield replace(
-            entry, source=(word, *entry.source[1:]), target=inflected_target, verb_form=form
+        yield entry._replace(
+            source=(word, *entry.source[1:]),
+            target=inflected_target,
+            verb_form=form,
+            has_single_past=has_single_past,
         )
 
 
@@ -98,7 +107,7 @@ def inflect_english_noun(entry: Entry, target: str) -> Iterator[Entry]:
     if "singular" not in entry.flags:
         *modifiers, head = target.split()
         source = (*entry.source[:-1], pluralize_noun(entry.source[-1]))
-        yield replace(entry, source=source, target=" ".join([*modifiers, pluralize_noun(head)]))
+        yield entry._replace(source=source, target=" ".join([*modifiers, pluralize_noun(head)]))
 
 
 def expand_paradigm(pattern: str, paradigms: dict[str, list[str]]) -> list[str]:
@@ -124,9 +133,13 @@ def read_entries(language: str) -> Iterator[Entry]:
             elif section == "inflected":
                 sources, targets = (expand_paradigm(side, paradigms) for side in (source, target))
                 for source_form, target_form in zip(sources, targets, strict=True):
-                    yield replace(entry, source=split_phrase(source_form), target=target_form)
+                    yield entry._replace(source=split_phrase(source_form), target=target_form)
             else:
                 yield entry
+
+
+def count_source_words(entry: Entry) -> int:
+    return len(entry.source) + bool(entry.slot) + len(entry.tail)
 
 
 @cache
@@ -134,7 +147,7 @@ def load_lexicon(language_code: str) -> dict[str, list[Entry]]:
     """Return the entries by their first word, longest source first."""
     lexicon = defaultdict(list)
     entries = read_entries(language_code)
-    for entry in sorted(entries, key=lambda entry: -len(entry.source + entry.tail)):
+    for entry in sorted(entries, key=count_source_words, reverse=True):
         lexicon[entry.source[0]].append(entry)
     return dict(lexicon)
 

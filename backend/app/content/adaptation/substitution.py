@@ -4,8 +4,12 @@ from collections.abc import Iterator, Set
 from dataclasses import dataclass
 
 from app.content.adaptation.conditions import SentenceContext
-from app.content.adaptation.english.arguments import find_phrase_end
-from app.content.adaptation.english.morphology import choose_article, conjugate_verb
+from app.content.adaptation.english.arguments import (
+    find_final_phrase_end,
+    find_phrase_end,
+    find_predicate_end,
+)
+from app.content.adaptation.english.morphology import VerbForm, choose_article, conjugate_verb
 from app.content.adaptation.english.tagging import Tag, get_word
 from app.content.adaptation.english.usage import is_expected_usage, starts_clause
 from app.content.adaptation.language_data import load_rule_pattern, load_rule_words
@@ -18,6 +22,7 @@ from app.content.adaptation.tokens import Token, tokenize_sentence
 REPETITION_WINDOW = 4
 MIN_REPEATED_WORD_LENGTH = 3
 MAX_SLOT_TOKENS = 4
+VERB_FORMS_BY_SLOT: dict[str, VerbForm] = {"verb": "base", "gerund": "gerund"}
 
 
 @dataclass(frozen=True)
@@ -85,15 +90,29 @@ class SentenceMatcher(SentenceContext):
             and (not self.is_english or is_expected_usage(entry, self.english_words, start))
         )
 
+    def get_source_text(self, start: int, end: int) -> str:
+        return self.text[self.tokens[start].start : self.tokens[end - 1].end]
+
     def fill_slot(self, entry: Entry, target: str, start: int) -> tuple[int, str] | None:
         """Return the end of the match and its target, given the `start` of the entry's slot."""
         if entry.slot is None:
             return start, target
         word = get_word(self.english_words, start)
-        if entry.slot == "verb":
-            if word.tag is not Tag.CONTENT or not word.has_form("base"):
+        if entry.slot in VERB_FORMS_BY_SLOT:
+            if word.verb is None or not word.has_form(VERB_FORMS_BY_SLOT[entry.slot]):
                 return None
-            return start + 1, target.format(**conjugate_verb(word.lower))
+            return start + 1, target.format(**conjugate_verb(word.verb.lemma))
+        if entry.slot == "object":
+            return self.fill_object_slot(entry, target, start)
+        if entry.slot == "predicate":
+            end = find_predicate_end(self.english_words, start, start - len(entry.source))
+        else:
+            end = find_final_phrase_end(self.english_words, start, start)
+        if end == start:
+            return None
+        return end, target.format_map({entry.slot: self.get_source_text(start, end)})
+
+    def fill_object_slot(self, entry: Entry, target: str, start: int) -> tuple[int, str] | None:
         slot_end = find_phrase_end(self.english_words, start)
         end = slot_end + len(entry.tail)
         has_tail = tuple(self.spellings[slot_end:end]) == entry.tail
@@ -106,9 +125,7 @@ class SentenceMatcher(SentenceContext):
             return None
         if entry.tail == (",",) and not starts_clause(self.english_words, end):
             return None
-        return end, target.format(
-            object=self.text[word.token.start : self.tokens[slot_end - 1].end]
-        )
+        return end, target.format(object=self.get_source_text(start, slot_end))
 
     def match_at(self, start: int, locked_indexes: Set[int]) -> tuple[int, str | None] | None:
         """Return the end and the target of the first entry that applies at `start`."""

@@ -42,3 +42,9 @@ def test_entries_use_only_known_flags(language_code):
     known_flags = {"active", "head", "no_gerund", "plural", "singular"}
 
     assert {flag for entry in entries for flag in entry.flags} <= known_flags
+
+
+def test_conditions_without_classes_come_first():
+    _, _, entry = parse_entry("seek = look for | :work <@modal >out", "verb", {})
+
+    assert [condition.scope for condition in entry.conditions] == [">", ":", "<"]

@@ -60,7 +60,7 @@ def test_replaces_hard_word_with_the_same_inflection(text, expected):
         "See www.example.org/purchase/enormous for more.",
         "A large number of the people left.",
         "A wide range of food is sold.",
-        "The river is continuing to rise.",
+        "The river will continue to the sea.",
         "The long war produced a weak king, and later a shortage of paper.",
         'He said: "It is late. "It is an enormous lake," he added.',
         "This implies that n is odd.",

@@ -188,7 +188,7 @@ def test_keeps_plural_whose_target_repeats_a_singular_neighbor():
     assert simplify_english(text) == text
 
 
-@pytest.mark.parametrize("text", ["It is a hugely important step.", "It is truly crucial."])
+@pytest.mark.parametrize("text", ["It is a truly important step.", "It is truly crucial."])
 def test_keeps_graded_adjective_whose_target_is_ungradable(text):
     assert simplify_english(text) == text
 
@@ -212,7 +212,7 @@ def test_prepositional_object_selects_the_sense_of_a_noun(text, expected):
         "Urban centers grew.",
         "Two forces are required to lift it.",
         "They are challenging what we know.",
-        "Heat can increase the possibility of rain.",
+        "Heat can increase the possibility.",
     ],
 )
 def test_keeps_word_in_a_sense_that_the_target_lacks(text):
@@ -251,4 +251,61 @@ def test_keeps_participle_that_describes_the_object_of_a_gerund():
     ],
 )
 def test_keeps_word_that_has_another_part_of_speech_or_complement(text):
+    assert simplify_english(text) == text
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        ("She accidentally broke the vase.", "She broke the vase by mistake."),
+        ("They did not immediately leave the ship.", "They did not leave the ship right away."),
+        ("He has repeatedly said that it rains.", "He has said many times that it rains."),
+    ],
+)
+def test_moves_adverb_to_the_end_of_a_short_predicate(text, expected):
+    assert simplify_english(text) == expected
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        "She accidentally broke the vase that he made.",
+        "She accidentally broke the vase and left.",
+        "She accidentally told him to leave.",
+        "He found the accidentally broken vase.",
+    ],
+)
+def test_keeps_adverb_that_would_move_past_another_verb_or_out_of_a_noun_phrase(text):
+    assert simplify_english(text) == text
+
+
+def test_target_inflects_the_gerund_slot():
+    assert simplify_english("A camel is capable of walking far.") == "A camel can walk far."
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        ("This is according to Ada Byron.", "This is what Ada Byron says."),
+        ("This is according to local farmers.", "This is what local farmers say."),
+    ],
+)
+def test_verb_after_the_phrase_slot_agrees_with_its_head(text, expected):
+    assert simplify_english(text) == expected
+
+
+def test_keeps_phrase_slot_that_has_a_relative_clause():
+    text = "This is according to a farmer who saw it."
+
+    assert simplify_english(text) == text
+
+
+def test_replaces_transitive_gerund_after_a_preposition():
+    assert simplify_english("He thought of seeking work.") == "He thought of looking for work."
+
+
+@pytest.mark.parametrize(
+    "text", ["It was a time of increasing prices.", "We left when the survey was complete."]
+)
+def test_keeps_verb_form_that_is_an_adjective(text):
     assert simplify_english(text) == text

@@ -10,6 +10,7 @@ from app.content.adaptation.english.tagging import (
 )
 
 PHRASE_TAGS = (*NOMINAL_TAGS, Tag.ADJECTIVE)
+MAX_FINAL_PHRASE_TOKENS = 8
 
 
 def is_postmodifier(word: Word, previous: Word) -> bool:
@@ -76,3 +77,43 @@ def find_subject_heads(words: list[Word], verb_index: int) -> list[Word]:
         index -= 1
     is_attached = get_word(words, index).lower in ("of", "in", "for")
     return [head, get_word(words, index - 1)] if is_attached else [head]
+
+
+def is_complement_word(word: Word, previous: Word) -> bool:
+    """Whether `word` continues a predicate without starting another clause or conjunct."""
+    if word.tag is Tag.CONTENT:
+        is_after_modifier = previous.tag in (Tag.DETERMINER, Tag.ADJECTIVE)
+        is_noun = not word.verb or word.has_lemma_in("verbs that are also nouns")
+        is_verb_form = word.has_form("gerund") or word.has_form("past") or previous.lower == "to"
+        return is_after_modifier or not word.verb or (is_noun and not is_verb_form)
+    if word.tag is Tag.PREPOSITION:
+        return not word.is_in("subordinators")
+    is_particle = word.is_in("particles")
+    return is_particle or word.tag in (*PHRASE_TAGS, Tag.DETERMINER, Tag.PRONOUN)
+
+
+def find_final_phrase_end(words: list[Word], start: int, complement_start: int) -> int:
+    """Return the index of the final period if a short phrase reaches it, and otherwise `start`."""
+    end = complement_start
+    while is_complement_word(get_word(words, end), get_word(words, end - 1)):
+        end += 1
+    is_final = get_word(words, end).lower == "." and end >= len(words) - 1
+    return end if is_final and end - start <= MAX_FINAL_PHRASE_TOKENS else start
+
+
+def find_predicate_end(words: list[Word], start: int, adverb_index: int) -> int:
+    """Return the end of the short predicate at `start`, or `start` if it has no certain end.
+
+    The adverb at `adverb_index` can move to the returned index without changing its verb.
+    """
+    previous = get_word(words, adverb_index - 1)
+    is_attributive = previous.tag in (Tag.DETERMINER, Tag.ADJECTIVE) or (
+        previous.tag is Tag.PREPOSITION and previous.lower != "to"
+    )
+    verb_index = start + (get_word(words, start).lower in ("be", "been"))
+    if is_attributive or get_word(words, verb_index).verb is None:
+        return start
+    end = verb_index + 1
+    if get_word(words, end).lower == "that" and words[verb_index].has_lemma_in("reporting verbs"):
+        return end
+    return find_final_phrase_end(words, start, end)

@@ -1,7 +1,8 @@
 """English word classes and inflection."""
 
 import re
-from functools import cache
+from collections.abc import Mapping
+from functools import cache, lru_cache
 from typing import Literal, NamedTuple
 
 from app.content.adaptation.language_data import DATA_DIRECTORY, read_sections
@@ -55,7 +56,8 @@ def is_plural_noun(word: str) -> bool:
     )
 
 
-def conjugate_verb(lemma: str) -> dict[VerbForm, str]:
+@lru_cache(maxsize=4096)
+def conjugate_verb(lemma: str) -> Mapping[VerbForm, str]:
     is_doubled = SHORT_STEM_PATTERN.fullmatch(lemma) or is_in_class(lemma, "doubling verbs")
     stem = lemma + lemma[-1] if is_doubled else lemma
     past = re.sub(r"(?<=[^aeiou])y$", "i", stem).removesuffix("e") + "ed"
@@ -86,5 +88,7 @@ def load_verbs() -> dict[str, Verb]:
 
 
 def choose_article(next_word: str) -> str:
-    has_vowel_sound = re.match(r"(?!u[nst][aeiou]|eu|one|once)[aeiou]|hour|honest", next_word)
+    has_vowel_sound = re.match(
+        r"(?!u[nst][aeiou]|uk|ur[aiu]|eu|one|once)[aeiou]|hour|honest", next_word
+    )
     return "an" if has_vowel_sound or re.match(r"un(?!i)", next_word) else "a"

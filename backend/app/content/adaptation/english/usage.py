@@ -35,6 +35,11 @@ CLASSES_BY_WORD_CLASS = {
 CLAUSE_START_TAGS = (Tag.SUBORDINATOR, Tag.RELATIVE, Tag.CONJUNCTION)
 # After these words, a gerund is a verb even if its object has no determiner.
 GERUND_MARKERS = ("by", ",", "for", "about", "after", "at", "before", "from", "while", "without")
+# These also describe the next noun, as in "a time of increasing prices".
+ATTRIBUTIVE_GERUNDS = (
+    "accelerating", "accumulating", "decreasing", "demanding", "devastating", "diminishing",
+    "enduring", "escalating", "expanding", "governing", "increasing", "intensifying", "operating",
+)  # fmt: skip
 NAMING_WORDS = ("call", "called", "calls", "named", "termed")
 FORMS_OF_BECOME = ("became", "become", "becomes", "becoming")
 COMPARISON_WORDS = ("least", "less", "more", "most")
@@ -154,6 +159,18 @@ def has_particle(entry: Entry) -> bool:
     return is_in_class(last_word, "particles") or (last_word == "in" and len(entry.source) == 1)
 
 
+def is_transitive_gerund(entry: Entry, previous: Word) -> bool:
+    """Whether a gerund takes the next noun as its object, as in "people seeking work"."""
+    if entry.source[0] in ATTRIBUTIVE_GERUNDS:
+        return False
+    selects_object = any(
+        not condition.is_negated and (condition.scope == ":" or "@object" in condition.words)
+        for condition in entry.conditions
+    )
+    is_after_subject = "@person" in get_word_classes(previous) or previous.lower == "those"
+    return selects_object and (is_after_subject or previous.tag is Tag.PREPOSITION)
+
+
 def is_verb_usage(entry: Entry, words: list[Word], start: int) -> bool:
     word, next_word = words[start], get_word(words, start + len(entry.source))
     previous = get_word(words, skip_adverbs(words, start - 1, -1))
@@ -161,6 +178,9 @@ def is_verb_usage(entry: Entry, words: list[Word], start: int) -> bool:
         return False
     # In "became disseminated", the participle is an adjective.
     if previous.lower in FORMS_OF_BECOME:
+        return False
+    # In "the work is complete", the base form is an adjective.
+    if entry.verb_form == "base" and previous.is_in("forms of be"):
         return False
     # "set it up", never "set up it".
     if has_particle(entry) and (next_word.tag is Tag.PRONOUN or next_word.lower in ("this", "her")):
@@ -170,6 +190,7 @@ def is_verb_usage(entry: Entry, words: list[Word], start: int) -> bool:
         return False
     if entry.verb_form == "gerund":
         is_marked = previous.is_in("forms of be") or previous.lower in GERUND_MARKERS
+        is_marked = is_marked or is_transitive_gerund(entry, previous)
         is_before_noun = len(entry.source) == 1 and next_word.tag in (Tag.CONTENT, Tag.ADJECTIVE)
         is_attributive = is_before_noun and not is_marked
         return not is_attributive and next_word.lower != "of"

@@ -29,7 +29,14 @@ def test_pluralizes_noun(noun, expected):
 
 @pytest.mark.parametrize(
     ("word", "expected"),
-    [("extra", "an"), ("huge", "a"), ("useful", "a"), ("unsafe", "an"), ("hour", "an")],
+    [
+        ("extra", "an"),
+        ("huge", "a"),
+        ("useful", "a"),
+        ("unsafe", "an"),
+        ("hour", "an"),
+        ("uranium", "a"),
+    ],
 )
 def test_chooses_article_by_sound(word, expected):
     assert choose_article(word) == expected
