@@ -1,7 +1,6 @@
 """English word classes and inflection."""
 
 import re
-from collections.abc import Mapping
 from functools import cache, lru_cache
 from typing import Literal, NamedTuple
 
@@ -57,7 +56,7 @@ def is_plural_noun(word: str) -> bool:
 
 
 @lru_cache(maxsize=4096)
-def conjugate_verb(lemma: str) -> Mapping[VerbForm, str]:
+def conjugate_verb(lemma: str) -> dict[VerbForm, str]:
     is_doubled = SHORT_STEM_PATTERN.fullmatch(lemma) or is_in_class(lemma, "doubling verbs")
     stem = lemma + lemma[-1] if is_doubled else lemma
     past = re.sub(r"(?<=[^aeiou])y$", "i", stem).removesuffix("e") + "ed"
