@@ -1,4 +1,5 @@
 import { useQuery, useQueryClient } from "@tanstack/react-query";
+import { useMemo } from "react";
 import refreshQueries from "../api/refreshQueries";
 import { fetchLessonSigns, fetchSignDictionary } from "../api/signVideos";
 import { useAuth } from "../context/AuthContext";
@@ -37,10 +38,12 @@ export function useLessonSigns(lessonId, revisionId, isEnabled = true) {
 /** The playable videos of `note`; none unless the `signVideos` setting is on. */
 export function useNoteSigns(note, settings) {
   const { data } = useLessonSigns(note.lessonId, note.revisionId, settings.signVideos);
-  if (!data || !settings.signVideos) return { lessonVideo: null, wordSigns: [] };
-  return {
-    lessonVideo:
-      data.lessonVideo?.videoUrl && !data.isLessonVideoOutdated ? data.lessonVideo : null,
-    wordSigns: data.wordSigns.filter((sign) => sign.videoUrl),
-  };
+  return useMemo(() => {
+    if (!data || !settings.signVideos) return { lessonVideo: null, wordSigns: [] };
+    return {
+      lessonVideo:
+        data.lessonVideo?.videoUrl && !data.isLessonVideoOutdated ? data.lessonVideo : null,
+      wordSigns: data.wordSigns.filter((sign) => sign.videoUrl),
+    };
+  }, [data, settings.signVideos]);
 }

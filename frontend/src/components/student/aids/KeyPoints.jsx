@@ -1,10 +1,10 @@
 import { Star } from "lucide-react";
-import { useId } from "react";
+import { memo, useId } from "react";
 import { useTranslation } from "react-i18next";
 import { notePropType } from "../propTypes";
 
 /** The lesson's main sentences, shown before its text. */
-export default function KeyPoints({ note }) {
+function KeyPoints({ note }) {
   const { t } = useTranslation("student");
   const titleId = useId();
   if (note.keyPoints.length === 0) return null;
@@ -30,3 +30,5 @@ export default function KeyPoints({ note }) {
 }
 
 KeyPoints.propTypes = { note: notePropType.isRequired };
+
+export default memo(KeyPoints);

@@ -1,6 +1,6 @@
 import { BookA } from "lucide-react";
 import PropTypes from "prop-types";
-import { lazy, Suspense, useMemo, useState } from "react";
+import { memo, lazy, Suspense, useMemo, useState } from "react";
 import { useTranslation } from "react-i18next";
 import useWordPictures from "../../../hooks/useWordPictures";
 import { findWordSign } from "../../../utils/findWordSign";
@@ -32,7 +32,7 @@ function listPictureGlossary(note, findPicture) {
 }
 
 /** The lesson's glossary. With `hasPictures` it also shows the key words that have a picture. */
-export default function KeyWords({ note, hasPictures, wordSigns }) {
+function KeyWords({ note, hasPictures, wordSigns }) {
   const { t } = useTranslation("student");
   const findPicture = useWordPictures(note.language);
   const [isShowingAll, setIsShowingAll] = useState(false);
@@ -111,3 +111,5 @@ KeyWords.propTypes = {
   hasPictures: PropTypes.bool.isRequired,
   wordSigns: PropTypes.array.isRequired,
 };
+
+export default memo(KeyWords);

@@ -1,11 +1,12 @@
 import { ListMusic } from "lucide-react";
+import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import Card from "../../common/Card";
 import SpeakButton from "../../speech/SpeakButton";
 import { notePropType } from "../propTypes";
 
 /** The lesson's summary and structure in sentences, for a student who cannot skim it. */
-export default function LessonOverview({ note }) {
+function LessonOverview({ note }) {
   const { t } = useTranslation("student");
   const paragraphs = [note.summary, note.spokenOutline].filter(Boolean);
   if (paragraphs.length === 0) return null;
@@ -33,3 +34,5 @@ export default function LessonOverview({ note }) {
 }
 
 LessonOverview.propTypes = { note: notePropType.isRequired };
+
+export default memo(LessonOverview);

@@ -1,12 +1,13 @@
 import { Lightbulb } from "lucide-react";
 import PropTypes from "prop-types";
+import { memo } from "react";
 import { useTranslation } from "react-i18next";
 import Card from "../../common/Card";
 import SpeakButton from "../../speech/SpeakButton";
 import { notePropType } from "../propTypes";
 
 /** Study tips for this lesson and student type, worded in the interface language. */
-export default function LessonTips({ note, canSpeak }) {
+function LessonTips({ note, canSpeak }) {
   const { t, i18n } = useTranslation("student");
   const language = i18n.resolvedLanguage;
   const tips = note.tipsByLanguage[language];
@@ -42,3 +43,5 @@ export default function LessonTips({ note, canSpeak }) {
 }
 
 LessonTips.propTypes = { note: notePropType.isRequired, canSpeak: PropTypes.bool.isRequired };
+
+export default memo(LessonTips);
