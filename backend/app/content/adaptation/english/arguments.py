@@ -106,7 +106,7 @@ def find_predicate_end(words: list[Word], start: int, adverb_index: int) -> int:
 
     The adverb at `adverb_index` can move to the returned index without changing its verb.
     """
-    previous = get_word(words, adverb_index - 1)
+    previous = get_word(words, skip_adverbs(words, adverb_index - 1, -1))
     is_attributive = previous.tag in (Tag.DETERMINER, Tag.ADJECTIVE) or (
         previous.tag is Tag.PREPOSITION and previous.lower != "to"
     )
