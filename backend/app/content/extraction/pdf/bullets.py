@@ -1,6 +1,9 @@
 """List bullets that a PDF draws as shapes, as browsers do."""
 
+from itertools import pairwise
+
 from app.content.extraction.pdf.blanks import find_nearest_span, insert_adjacent_span
+from app.content.extraction.pdf.font import UNKNOWN_CHARACTER
 from app.content.extraction.pdf.geometry import Box
 from app.content.extraction.pdf.page import Page
 
@@ -33,7 +36,21 @@ def insert_bullet(page: Page, dot: Box) -> None:
         insert_adjacent_span(page, span, "•", dot.left, dot.right)
 
 
+def merge_unknown_layers(page: Page) -> None:
+    """Keep one of the unknown glyphs that are painted at one position: a color emoji's layers."""
+    for span, following in pairwise(page.spans):
+        if (
+            span.text.strip() == UNKNOWN_CHARACTER
+            and following.text.startswith(UNKNOWN_CHARACTER)
+            and following.left < span.right - span.size / 2
+            and following.baseline == span.baseline
+        ):
+            span.text = ""
+    page.spans = [span for span in page.spans if span.text]
+
+
 def insert_bullets(page: Page) -> None:
+    merge_unknown_layers(page)
     if len(page.dots) <= MAX_DOT_COUNT:
         for dot in page.dots:
             insert_bullet(page, dot)

@@ -24,6 +24,7 @@ from app.content.extraction.pdf.letter_spacing import get_space
 from app.content.extraction.pdf.objects import get_entry
 from app.content.extraction.pdf.overlays import Cover, Overlays
 from app.content.extraction.pdf.page import Page, PositionedImage, Span, is_full_page
+from app.content.extraction.tex import normalize_math_letter
 
 # Gaps between glyphs, as fractions of the font size.
 WORD_GAP = 0.15
@@ -43,6 +44,10 @@ MAX_COVER_COUNT = 2000
 MAX_COVER_POINT_COUNT = 40
 IMAGE_MASK_KEYS = ("/SMask", "/Mask", "/ImageMask", "/SMaskInData")
 MIN_BLANK_SPACE_COUNT = 3
+SYMBOL_POINT_COUNTS = range(8, 25)
+# KaTeX draws a radical sign with a bar of 400 ems, and clips it to the width of the root.
+# As a multiple of the page width.
+MIN_ROOT_OVERFLOW = 3
 
 
 @dataclass(slots=True)
@@ -106,6 +111,8 @@ class Canvas:
         self.has_overlays = not overlays.is_empty
         self.found_covers: list[Cover] = []
         self.cover_count = 0
+        # The filled outlines that have as many points as a symbol of a formula.
+        self.symbol_outlines: list[list[Point]] = []
         self.page = page
         self.links = links
         self.backgrounds = Backgrounds()
@@ -147,9 +154,9 @@ class Canvas:
         style = self.get_style(state.font, size, state, center)
         is_invisible = state.render_mode == INVISIBLE_RENDER_MODE
         left, right = sorted((left, left + width * scale))
-        self.append_span(
-            Span(text, left, right, baseline, style, *marks[:2], is_invisible, quarter_turns % 4)
-        )
+        span = Span(text, left, right, baseline, style, *marks[:2], is_invisible, quarter_turns % 4)
+        span.math_font = state.font.math_font
+        self.append_span(span)
 
     def is_clipped(self, start: Point, end: Point, size: float, clip: Box) -> bool:
         """Return whether all of the text between two points of its baseline is outside `clip`."""
@@ -209,8 +216,10 @@ class Canvas:
             and not (is_wide_space(previous.text) or is_wide_space(span.text))
             and abs(previous.baseline - span.baseline) < 0.1
             and -0.3 < (gap := (span.left - previous.right) / span.size) < SPAN_GAP
-            and not (self.has_overlays and self.overlays.is_at_root_edge(previous, span))
-            and not (self.has_overlays and gap > WORD_GAP and self.overlays.is_interleaved(span))
+            and not (
+                self.has_overlays
+                and self.overlays.is_boundary(previous, span, is_word_gap=gap > WORD_GAP)
+            )
         ):
             is_separate_word = gap > WORD_GAP and previous.text[-1] != " " and span.text[0] != " "
             previous.text += get_space(gap) + span.text if is_separate_word else span.text
@@ -226,6 +235,10 @@ class Canvas:
     def replace_text(self, start_index: int, text: str) -> None:
         """Replace the text of the spans from `start_index` on, if they are on one line."""
         spans = self.page.spans[start_index:]
+        # Word gives a math letter twice, or another letter, where the font gives the right one.
+        is_decoded = not any(UNKNOWN_CHARACTER in span.text for span in spans)
+        if is_decoded and normalize_math_letter(text[:2]) != text[:2]:
+            text = ""
         if text and spans and all(span.baseline == spans[0].baseline for span in spans):
             spans[0].text = text[::-1] if has_right_to_left_text(text) else text
             spans[0].right = max(span.right for span in spans)
@@ -266,6 +279,12 @@ class Canvas:
         for points in subpaths:
             box = get_bounding_box(points)
             self.add_dot(box)
+            if len(points) in SYMBOL_POINT_COUNTS:
+                self.symbol_outlines.append(points)
+            if box.right > MIN_ROOT_OVERFLOW * self.page.box.right and state.clip.width < box.width:
+                box = box.intersect(state.clip)
+                if box.height > MAX_RULE_THICKNESS:
+                    self.page.root_shapes.append(box)
             if min(box.width, box.height) > MAX_RULE_THICKNESS:
                 outline = points if is_opaque and len(points) <= MAX_COVER_POINT_COUNT else ()
                 self.backgrounds.add_layer(

@@ -6,7 +6,9 @@ from itertools import groupby
 
 from app.content.extraction.pdf.bidirectional import is_right_to_left
 from app.content.extraction.pdf.box_order import sort_boxes
+from app.content.extraction.pdf.column_labels import attach_labels
 from app.content.extraction.pdf.geometry import Box, merge_boxes
+from app.content.extraction.pdf.list_order import split_overlapping_lists
 from app.content.extraction.pdf.page import Page, Span
 from app.content.extraction.pdf.structure_tree import Content, Node
 
@@ -52,6 +54,7 @@ def sort_page_elements(nodes: list[Node], page: Page) -> list[Node]:
             boxes.append(box)
         groups[-1].append(node)
     indexes = sort_boxes(boxes, is_right_to_left=is_right_to_left(page.text))
+    indexes = attach_labels(boxes, indexes)
     return groups[0] + [node for index in indexes for node in groups[index + 1]]
 
 
@@ -61,7 +64,7 @@ def sort_elements(
     """Return the elements in reading order, with the `untagged_nodes` of their page numbers."""
     nodes_by_page: dict[int, list[Node]] = defaultdict(list)
     page_number = 1
-    for node in iterate_elements(root):
+    for node in split_overlapping_lists(list(iterate_elements(root)), pages):
         page_number = node.page_number = node.page_number or page_number
         nodes_by_page[page_number].append(node)
     return [

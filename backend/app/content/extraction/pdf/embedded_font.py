@@ -1,4 +1,4 @@
-"""The text of glyphs that a font's ToUnicode map omits, from the embedded TrueType program."""
+"""The font name and the glyph texts that a PDF omits, from the embedded TrueType program."""
 
 import struct
 import unicodedata
@@ -23,6 +23,17 @@ def iterate_ligatures(program: TTFont) -> Iterator[tuple[str, list[str]]]:
             if table.LookupType == LIGATURE_LOOKUP_TYPE:
                 for first, ligatures in table.ligatures.items():
                     yield from ((item.LigGlyph, [first, *item.Component]) for item in ligatures)
+
+
+def read_font_name(descriptor: DictionaryObject) -> str:
+    """Return the full name in the font program of `descriptor`, or "" if it has none."""
+    stream = get_entry(descriptor, "/FontFile2")
+    if not isinstance(stream, StreamObject):
+        return ""
+    try:
+        return str(TTFont(BytesIO(stream.get_data()), lazy=True)["name"].getBestFullName() or "")
+    except PARSE_ERRORS:
+        return ""
 
 
 def read_glyph_texts(glyph_font: DictionaryObject) -> dict[int, str]:

@@ -13,13 +13,20 @@ from app.content.extraction.fonts import (
     AVERAGE_WIDTH,
     MONOSPACE_WIDTH,
     decode_private_use,
+    decode_symbols,
     get_symbol_table,
     is_monospace_font,
     load_standard_widths,
 )
 from app.content.extraction.model import TextStyle
 from app.content.extraction.pdf.bidirectional import has_right_to_left_text
-from app.content.extraction.pdf.embedded_font import read_glyph_texts
+from app.content.extraction.pdf.embedded_font import read_font_name, read_glyph_texts
+from app.content.extraction.pdf.math_fonts import (
+    MathFont,
+    classify_math_font,
+    get_extension_characters,
+    repair_cambria_math,
+)
 from app.content.extraction.pdf.objects import get_dictionary, get_entry, get_list, resolve_object
 from app.content.extraction.tex import normalize_math_letter
 
@@ -30,14 +37,19 @@ CODECS = {"/WinAnsiEncoding": "cp1252", MAC_ENCODING: "mac_roman"}
 BOLD_PATTERN = re.compile(r"(?i)bold|black|heavy|demi|-medi$|^CMB|^SFBX|-Bd")
 ITALIC_PATTERN = re.compile(r"(?i:ital|oblique)|It$|^CM(?:BX)?TI|^SFTI")
 MATH_PATTERN = re.compile(r"(?i)math|^CM(?:EX|MI)|MT-?Extra")
-# Its tall brackets and radicals have glyph names that no Unicode mapping knows.
-TEX_EXTENSION_FONT = "CMEX10"
+# Microsoft Print to PDF replaces the name of each font.
+ANONYMOUS_NAME_PATTERN = re.compile(r"CIDFont\+F\d+")
+# KaTeX draws the slash of a negated relation as a glyph in the Private Use Area.
+WEB_MATH_ALIASES = {"\ue020": "\u0338"}
 # Where TeX's T1 encoding differs from Latin-1, and the bullet of its TS1 encoding.
 TEX_BITMAP_CHARACTERS = {
     **dict(enumerate("‚‹›“”„«»–—", 0x0D)),
     **dict(enumerate(("ff", "fi", "fl", "ffi", "ffl"), 0x1B)),
     **{0x88: "•", 0xBD: "¡", 0xBE: "¿", 0xD7: "Œ", 0xF7: "œ", 0xFF: "ß"},
 }
+# Where TeX's original OT1 encoding differs from ASCII.
+TEX_ORIGINAL_LIGATURES = dict(enumerate(("ff", "fi", "fl", "ffi", "ffl"), 0x0B))
+TEX_ORIGINAL_SIGNS = {0x19: "ß", 0x22: "”", 0x5C: "“", 0x7B: "–", 0x7C: "—"}
 # macOS maps a glyph to all the characters that share it.
 GLYPH_ALIASES = {"\t\r \xa0": " ", "\t\r ": " ", " \xa0": " ", "-\xad\u2010": "-", "-\xad": "-"}
 ITALIC_FLAG = 0x40
@@ -69,7 +81,10 @@ class Font:
         descriptor = get_dictionary(glyph_font, "/FontDescriptor")
         full_name = get_entry(resource, "/BaseFont") or get_entry(descriptor, "/FontName", "")
         self.name = re.sub(r"^/?(?:[A-Z]{6}\+)?", "", str(full_name))
-        self.is_math = bool(MATH_PATTERN.search(self.name))
+        if ANONYMOUS_NAME_PATTERN.fullmatch(self.name):
+            self.name = read_font_name(descriptor)
+        self.math_font = classify_math_font(self.name)
+        self.is_math = bool(self.math_font) or bool(MATH_PATTERN.search(self.name))
         self.style = TextStyle(
             is_bold=bool(BOLD_PATTERN.search(self.name))
             or get_entry(descriptor, "/FontWeight", 0) >= 700,
@@ -108,8 +123,11 @@ class Font:
         encoding = get_entry(resource, "/Encoding")
         cmap = get_entry(resource, "/ToUnicode")
         mapped = parse_to_unicode(cmap.get_data()) if isinstance(cmap, StreamObject) else {}
-        if self.name == TEX_EXTENSION_FONT and get_entry(resource, "/Subtype") == "/Type1":
-            return mapped | (get_symbol_table(self.name) or {})
+        is_type_1 = get_entry(resource, "/Subtype") == "/Type1"
+        if is_type_1 and (extension_characters := get_extension_characters(self.name)):
+            return mapped | extension_characters
+        if self.is_composite and self.math_font is MathFont.OFFICE:
+            mapped = repair_cambria_math(mapped)
         if self.is_composite:
             is_unicode = re.search("UCS2|UTF16", str(encoding)) or cmap == "/Identity-H"
             characters = {code: chr(code) for code in range(0xD800)} if is_unicode else {}
@@ -124,14 +142,20 @@ class Font:
             codes = [code for code in range(256) if self.widths[code] and code not in mapped]
             characters = decode_with_pypdf(resource, codes) if codes else {}
             if is_tex_bitmap_font(resource):
-                characters |= TEX_BITMAP_CHARACTERS
-        # Lines are reversed as a whole later, so a right-to-left ligature is reversed here.
-        return characters | {
-            code: text[::-1]
-            if has_right_to_left_text(text)
-            else decode_private_use(normalize_math_letter(text), self.name.removeprefix("Open"))
-            for code, text in mapped.items()
-        }
+                characters |= choose_tex_encoding(codes)
+        return characters | {code: self.normalize_text(text) for code, text in mapped.items()}
+
+    def normalize_text(self, text: str) -> str:
+        """Return the text of a glyph that the font's ToUnicode map gives as `text`."""
+        if has_right_to_left_text(text):
+            # Lines are reversed as a whole later, so a right-to-left ligature is reversed here.
+            return text[::-1]
+        if self.math_font is MathFont.WEB:
+            text = WEB_MATH_ALIASES.get(text, text)
+        if self.name.startswith("Wingdings"):
+            # macOS maps a dingbat to the Latin-1 character that has its code.
+            return decode_symbols(text, self.name)
+        return decode_private_use(normalize_math_letter(text), self.name.removeprefix("Open"))
 
 
 def convert_mac_symbols(symbols: dict[int, str]) -> dict[int, str]:
@@ -143,6 +167,12 @@ def is_tex_bitmap_font(resource: DictionaryObject) -> bool:
     """pdfTeX names each glyph of a bitmap font after its code, such as "/a28"."""
     names = get_dictionary(resource, "/CharProcs")
     return bool(names) and all(re.fullmatch(r"/a\d+|/\.notdef", name) for name in names)
+
+
+def choose_tex_encoding(codes: list[int]) -> dict[int, str]:
+    """Return the special characters of a bitmap font with `codes`, which names no encoding."""
+    is_original = max(codes, default=0) < 0x80 and TEX_ORIGINAL_LIGATURES.keys() & codes
+    return TEX_ORIGINAL_LIGATURES | TEX_ORIGINAL_SIGNS if is_original else TEX_BITMAP_CHARACTERS
 
 
 def read_composite_widths(glyph_font: DictionaryObject) -> defaultdict[int, float]:

@@ -3,6 +3,7 @@
 import re
 from dataclasses import replace
 
+from app.content.extraction.pdf.geometry import Box
 from app.content.extraction.pdf.lines import Line, create_lines, group_into_rows, is_on_same_line
 from app.content.extraction.pdf.overlays import MAX_ROOT_HEIGHT
 from app.content.extraction.pdf.page import Page, Span, replace_spans
@@ -134,8 +135,22 @@ def join_root(page: Page, bar: Rule, radical: Span) -> None:
     ]
 
 
+def insert_radical(page: Page, box: Box) -> None:
+    """Add a radical sign and a bar for the root that is drawn as a shape in `box`."""
+    radicand = [span for span in page.spans if span.math_font and box.contains_point(*span.center)]
+    first = min(radicand, key=lambda span: span.left, default=None)
+    # The shape of a long arrow or a brace has no room for a sign before its text.
+    if first and first.left - box.left > first.size / 2:
+        page.spans.append(
+            replace(first, text="√", left=box.left, right=first.left, baseline=box.top)
+        )
+        page.rules.append(Box(first.left, box.top, box.right, box.top))
+
+
 def join_fractions_and_roots(page: Page) -> None:
     """Write each fraction and root on one line, the innermost first."""
+    for box in page.root_shapes:
+        insert_radical(page, box)
     for bar in sorted(find_free_rules(page.rules), key=lambda rule: rule.length):
         if bar.length > MAX_BAR_LENGTH:
             break

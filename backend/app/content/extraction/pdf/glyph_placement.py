@@ -7,14 +7,19 @@ from itertools import pairwise
 from app.content.extraction.pdf.lines import MAX_SCRIPT_OFFSET, MAX_SCRIPT_SIZE_RATIO
 from app.content.extraction.pdf.page import Page, Span
 
-COMBINING_ACCENTS = dict(zip("´`¨ˆ˜¸", "\u0301\u0300\u0308\u0302\u0303\u0327", strict=True))
+COMBINING_ACCENTS = dict(
+    zip("´`¨ˆ˜¸¯ˇ˘", "\u0301\u0300\u0308\u0302\u0303\u0327\u0304\u030c\u0306", strict=True)
+)
 # TeX's original fonts draw an accent as a separate glyph before its letter.
-SPACING_ACCENT_PATTERN = re.compile("([´¨ˆ˜])([aeiouıAEIOUn])(?<!´n)")
+SPACING_ACCENT_PATTERN = re.compile("([´¨ˆ˜¯])([aeiouıAEIOUn])(?<![´¯]n)")
 # In a span with a match, the character is a quotation mark and not a grave accent.
 BACKTICK_PATTERN = re.compile(r"`(?![aeiouıAEIOU])|(?<!\S)`\w\w")
+NEGATION_SLASH = "\u0338"
+NEGATED_PATTERN = re.compile(f"{NEGATION_SLASH} ?([=<>≤≥≡≈∼∈⊂⊆∣])")
 # As fractions of the font size.
 MAX_ADJACENT_GAP, MAX_BRACKET_RISE, MAX_EXPONENT_RISE = 0.35, 1.9, 1.4
 MAX_EXPONENT_LENGTH = 6
+MIN_BRACE_SIZE_RATIO = 1.8
 
 
 def compose_accent(accent: str, letter: str) -> str:
@@ -36,6 +41,20 @@ def attach_accents(page: Page) -> None:
             span.text = re.sub("`.", lambda pair: compose_accent(*pair[0]), span.text)
 
 
+def attach_negations(page: Page) -> None:
+    """Compose a slash that is drawn before a relation with it, as in "≠"."""
+    for span, following in pairwise(page.spans):
+        if span.text.rstrip().endswith(NEGATION_SLASH) and following.left < span.right + span.size:
+            span.text = span.text.rstrip()[:-1]
+            following.text = NEGATION_SLASH + following.text.lstrip()
+    page.spans = [span for span in page.spans if span.text]
+    for span in page.spans:
+        if NEGATION_SLASH in span.text:
+            span.text = NEGATED_PATTERN.sub(
+                lambda match: unicodedata.normalize("NFC", match[1] + NEGATION_SLASH), span.text
+            )
+
+
 def is_adjacent(first: Span, second: Span) -> bool:
     return abs(second.left - first.right) < MAX_ADJACENT_GAP * first.size
 
@@ -53,15 +72,34 @@ def align_tall_brackets(page: Page) -> None:
             page.has_formulas = True
 
 
+def shrink_grouping_braces(page: Page) -> None:
+    """Give a brace that groups several lines the size of its label, so that they stay apart."""
+    for brace, label in pairwise(page.spans):
+        if brace.text.strip() in ("{", "}") and brace.size > MIN_BRACE_SIZE_RATIO * label.size:
+            brace.baseline = brace.center[1] + 0.3 * label.size
+            brace.style = label.style
+
+
 def align_exponents(page: Page) -> None:
     """Lower an exponent that is too high to count as part of the line of its base."""
+    # The baseline that the previous span had if it was lowered.
+    exponent_baseline = None
     for base, span in pairwise(page.spans):
+        if (
+            span.baseline == exponent_baseline
+            and span.size == base.size
+            and is_adjacent(base, span)
+        ):
+            span.baseline = base.baseline
+            continue
+        exponent_baseline = None
         if (
             span.size < MAX_SCRIPT_SIZE_RATIO * base.size
             and MAX_SCRIPT_OFFSET <= (base.baseline - span.baseline) / base.size < MAX_EXPONENT_RISE
             and len(span.text) <= MAX_EXPONENT_LENGTH
             and is_adjacent(base, span)
         ):
+            exponent_baseline = span.baseline
             span.baseline = base.baseline - 0.8 * MAX_SCRIPT_OFFSET * base.size
 
 

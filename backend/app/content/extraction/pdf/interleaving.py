@@ -29,7 +29,8 @@ def find_interleaved_boxes(spans: list[Span]) -> list[Box]:
     boxes = [
         span.box
         for index, symbol in enumerate(spans)
-        if 0 < len(symbol.text.strip()) <= MAX_SYMBOL_LENGTH and not symbol.is_invisible
+        if 0 < len(symbol.text.strip()) <= MAX_SYMBOL_LENGTH
+        and not (symbol.is_invisible or symbol.is_tex_extension)
         for span in spans[max(0, index - MAX_PAINT_DISTANCE) : index + MAX_PAINT_DISTANCE]
         if span.left < symbol.left < span.right and is_in_gap(symbol, span)
     ]
@@ -44,7 +45,11 @@ def sort_interleaved_rows(spans: list[Span], boxes: list[Box]) -> list[Span]:
 
 
 def sort_row(spans: list[Span], box: Box) -> list[Span]:
-    row = [span for span in spans if abs(span.baseline - box.bottom) < 0.7 * box.height]
+    row = [
+        span
+        for span in spans
+        if abs(span.baseline - box.bottom) < 0.7 * box.height and not span.is_tex_extension
+    ]
     row.sort(key=lambda span: span.left)
     for span in [*row, *reversed(row)]:
         if box.intersect(span.box).width > -span.size:

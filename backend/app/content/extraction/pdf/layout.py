@@ -22,6 +22,7 @@ MIN_PROSE_LINE_LENGTH = 22
 MAX_STRIP_GAP = 28
 MIN_LONG_REGION_STRIP_COUNT = 9
 MIN_FILLED_FRACTION = 0.6
+EQUATION_NUMBER_PATTERN = re.compile(r"\(\d{1,2}(?:\.\d+)?\)")
 ROW_NUMBER_PATTERN = re.compile(r"/? ?\d{1,3}|[(\[]\d{1,2}(?: \w+\.?)?[)\]]")
 
 
@@ -155,17 +156,27 @@ def find_table_end(strips: list[Strip], start: int, region_end: int) -> int:
 def read_table(strips: list[Strip]) -> PositionedBlocks | None:
     items = flatten_strips(strips)
     gutters = find_gutters(items)
-    is_coincidental = len(strips) < 4 and all(
-        end - start < MIN_SHORT_GUTTER_WIDTH for start, end in gutters
+    left_edges = {tuple(sorted(round(item.box.left) for item in strip)) for strip in strips}
+    is_aligned = len(left_edges) == 1 and len(gutters) > 1
+    is_coincidental = (
+        len(strips) < 4
+        and not is_aligned
+        and all(end - start < MIN_SHORT_GUTTER_WIDTH for start, end in gutters)
     )
     lines = get_lines(items)
     is_sparse = len(lines) < MIN_FILLED_FRACTION * len(strips) * (len(gutters) + 1)
+    is_numbered_equations = len(gutters) == 1 and all(
+        EQUATION_NUMBER_PATTERN.fullmatch(line.text)
+        for line in lines
+        if line.box.left >= gutters[0][1]
+    )
     is_list = sum(map(is_list_item, lines)) >= len(strips)
     if (
         not gutters
         or is_coincidental
         or is_sparse
         or is_list
+        or is_numbered_equations
         or all(line.is_code for line in lines)
     ):
         return None

@@ -21,6 +21,8 @@ MARKER_PATTERN = re.compile(
     rf"[{BULLET_CHARACTERS}o\-–\ue000-\uf8ff☐□✓✔➔\ufffd]|\(?(?:\d{{1,2}}|[a-zA-Z]|[ivx]+)[.)]|\d(?:\.\d+)+\.?"
 )
 URL_PREFIXES = ("http://", "https://")
+# A hyphen in an address is part of it.
+ADDRESS_PATTERN = re.compile(r"://|www\.")
 WORD_PATTERN = re.compile(r"[^\W\d_]{3}")
 MAX_MARKER_GAP = 3.5
 MAX_SCRIPT_LENGTH = 12
@@ -205,12 +207,13 @@ def join_inlines(inlines: list[Inline], following: list[Inline], separator: str 
         ending = last.text[-2:]
         if len(ending) == 1 and len(inlines) > 1 and isinstance(inlines[-2], TextRun):
             ending = inlines[-2].text[-1:] + ending
-        if re.fullmatch(r"[^\W\d][-‐¬]", ending) and first.islower():
+        is_broken_word = re.fullmatch(r"[^\W\d][-‐¬]", ending) and first.islower()
+        if is_broken_word and not ADDRESS_PATTERN.search(last.text.rpartition(" ")[2]):
             inlines[-1] = TextRun(last.text[:-1] + "\xad", last.style)
         elif (
             separator != " "
             or is_url
             or not re.fullmatch(r"\w[-‐–—/\xad]|.?[\u3000-\u9fff，]", ending)
         ):
-            inlines.append(TextRun(separator, last.style))
+            inlines.append(TextRun(separator, last.style._replace(script=None)))
     inlines += following

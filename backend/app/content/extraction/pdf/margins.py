@@ -21,6 +21,8 @@ MAX_OUTER_ROW_COUNT = 4
 # The font size of a slide title, as a fraction of the page height.
 MIN_SLIDE_TITLE_SIZE = 0.045
 MIN_REPEAT_FRACTION, MIN_TAGGED_REPEAT_FRACTION = 0.3, 0.6
+# The font size of a slide's navigation bar and its distance from the edge, in page heights.
+MAX_NAVIGATION_SIZE, MAX_NAVIGATION_DISTANCE = 0.025, 0.035
 MIN_INNER_ROW_FRACTION = 0.45
 MIN_TITLE_SIZE_RATIO = 1.15
 # A frame around the page has fewer horizontal rules between the outer zones than a table.
@@ -35,6 +37,15 @@ class OuterRow(NamedTuple):
     keys: set[tuple[str, object]]
 
 
+def is_navigation_bar(line: Line, page: Page) -> bool:
+    height = page.box.height
+    return (
+        page.box.width > height
+        and line.size < MAX_NAVIGATION_SIZE * height
+        and line.baseline < MAX_NAVIGATION_DISTANCE * height
+    )
+
+
 def create_outer_row(line: Line, page: Page, *, is_in_margin: bool) -> OuterRow:
     keys: set[tuple[str, object]] = {("text", re.sub(r"\s", "", line.text.casefold()))}
     # Outside of the margin, "Question 1" and "Question 2" are content.
@@ -47,6 +58,9 @@ def create_outer_row(line: Line, page: Page, *, is_in_margin: bool) -> OuterRow:
         keys |= {("number", (is_top, int(number) - page.number)) for number in numbers}
     if (is_in_margin or is_page_label) and len(letters := re.sub(r"[\W\d]", "", line.text)) > 3:
         keys.add(("letters", letters))
+    if is_navigation_bar(line, page):
+        # The section names in a slide's header change, but their position and size do not.
+        keys.add(("position", (round(line.baseline), line.size)))
     return OuterRow(line, is_in_margin, keys)
 
 
@@ -102,6 +116,11 @@ def is_in_body_table(line: Line, page: Page) -> bool:
     return False
 
 
+def get_line_key(line: Line) -> tuple[str, int, float]:
+    first = line.visible_spans[0]
+    return "".join(span.text for span in line.visible_spans), round(first.left), first.size
+
+
 def remove_running_text(pages: list[Page]) -> None:
     body_size = median(
         [span.size for page in pages for span in page.spans if len(span.text) > 10] or [12]
@@ -109,6 +128,7 @@ def remove_running_text(pages: list[Page]) -> None:
     title_size = MIN_TITLE_SIZE_RATIO * body_size
     edges: list[tuple[Page, list[OuterRow]]] = []
     page_counts: Counter[tuple[str, object]] = Counter()
+    body_counts: Counter[tuple[str, int, float]] = Counter()
     for page in pages:
         lines = group_into_rows(span for span in page.spans if not span.quarter_turns)
         top, bottom = (
@@ -117,6 +137,7 @@ def remove_running_text(pages: list[Page]) -> None:
         )
         edges += [(page, top), (page, bottom)]
         page_counts.update({key for row in top + bottom for key in row.keys})
+        body_counts.update(map(get_line_key, lines[len(top) : len(lines) - len(bottom)]))
     minimum_count = max(2, MIN_REPEAT_FRACTION * len(pages))
     # OCR can overestimate the size of text that is small on the other pages.
     small_texts = {
@@ -132,6 +153,8 @@ def remove_running_text(pages: list[Page]) -> None:
         for index, (line, is_in_margin, keys) in enumerate(rows):
             count = max(page_counts[key] for key in keys)
             is_repeated = count >= (min(3, minimum_count) if is_in_margin else body_minimum_count)
+            # A frequent line of the body, such as an option, also starts or ends some pages.
+            is_repeated &= body_counts[get_line_key(line)] < count
             # Large text is a title: of the document, which is kept once, or of a slide.
             is_seen = bool(is_in_margin or removed_ids) and line.text in seen_titles
             is_footer = is_in_margin and line.baseline > page.box.height / 2

@@ -5,7 +5,7 @@ from dataclasses import dataclass, field
 from typing import NamedTuple
 
 from app.content.extraction.pdf.geometry import Box, Point, is_inside_polygon
-from app.content.extraction.pdf.page import Span
+from app.content.extraction.pdf.page import DrawnSymbol, Span
 
 # Heights above the baseline, as fractions of the font size.
 MIN_STRIKE_HEIGHT, MAX_STRIKE_HEIGHT = 0.17, 0.45
@@ -44,11 +44,29 @@ class Overlays:
     root_bars: list[Box] = field(default_factory=list)
     # The spans whose gaps hold glyphs of other spans.
     interleaved_boxes: list[Box] = field(default_factory=list)
+    drawn_symbols: list[DrawnSymbol] = field(default_factory=list)
 
     @property
     def is_empty(self) -> bool:
-        shapes = (self.covers, self.strikes, self.root_bars, self.interleaved_boxes)
+        shapes = (
+            self.covers,
+            self.strikes,
+            self.root_bars,
+            self.interleaved_boxes,
+            self.drawn_symbols,
+        )
         return not (any(shapes) or self.has_partial_background)
+
+    def is_boundary(self, previous: Span, span: Span, *, is_word_gap: bool) -> bool:
+        """Return whether the glyph `span` must not be added to the span `previous`."""
+        return self.is_at_root_edge(previous, span) or (
+            is_word_gap and (self.is_interleaved(span) or self.has_symbol_between(previous, span))
+        )
+
+    def has_symbol_between(self, previous: Span, span: Span) -> bool:
+        gap = span.box._replace(left=previous.right, right=span.left, bottom=span.baseline + 1)
+        overlaps = (gap.intersect(symbol.box) for symbol in self.drawn_symbols)
+        return any(min(overlap.width, overlap.height) > 0 for overlap in overlaps)
 
     def is_interleaved(self, span: Span) -> bool:
         return any(box.contains_point(*span.center) for box in self.interleaved_boxes)

@@ -1,11 +1,13 @@
 """Positioned page content. Coordinates are points from the top left corner of the page."""
 
 from dataclasses import dataclass, field
+from typing import NamedTuple
 
 from pypdf.generic import StreamObject
 
 from app.content.extraction.model import Block, TextStyle, iterate_paragraphs
 from app.content.extraction.pdf.geometry import Box
+from app.content.extraction.pdf.math_fonts import MathFont
 from app.content.extraction.pictures import Picture
 
 FULL_PAGE_FRACTION = 0.75
@@ -25,6 +27,16 @@ class Span:
     is_artifact: bool = False
     is_invisible: bool = False
     quarter_turns: int = 0
+    math_font: MathFont | None = None
+
+    @property
+    def is_web_math(self) -> bool:
+        return self.math_font is MathFont.WEB
+
+    @property
+    def is_tex_extension(self) -> bool:
+        # Euler's extension font also has this symbol, which is on the baseline.
+        return self.math_font is MathFont.TEX_EXTENSION and self.text != "∞"
 
     @property
     def size(self) -> float:
@@ -37,6 +49,13 @@ class Span:
     @property
     def center(self) -> tuple[float, float]:
         return (self.left + self.right) / 2, self.baseline - 0.3 * self.size
+
+
+class DrawnSymbol(NamedTuple):
+    """A character of a formula that is painted as a shape."""
+
+    text: str
+    box: Box
 
 
 @dataclass
@@ -66,6 +85,9 @@ class Page:
     rules: list[Box] = field(default_factory=list)
     # Small round or square shapes, which can be bullets.
     dots: list[Box] = field(default_factory=list)
+    # The visible boxes of the shapes that are drawn for a radical sign with its bar.
+    root_shapes: list[Box] = field(default_factory=list)
+    drawn_symbols: list[DrawnSymbol] = field(default_factory=list)
     hidden_text_baselines: list[Box] = field(default_factory=list)
     # The position and the displayed text of each form field.
     form_fields: list[tuple[Box, str]] = field(default_factory=list)

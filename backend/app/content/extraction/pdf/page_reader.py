@@ -7,6 +7,7 @@ from pypdf.generic import StreamObject
 
 from app.content.extraction.pdf.annotations import paint_annotations, read_links
 from app.content.extraction.pdf.canvas import Canvas, GraphicsState
+from app.content.extraction.pdf.drawn_symbols import find_drawn_symbols
 from app.content.extraction.pdf.geometry import Box, Matrix, transform_rectangle, turn_point
 from app.content.extraction.pdf.interleaving import find_interleaved_boxes, sort_interleaved_rows
 from app.content.extraction.pdf.interpreter import DocumentResources, Interpreter
@@ -51,10 +52,18 @@ def read_page(source: PageObject, number: int, document: DocumentResources) -> P
     strikes = find_strikes(canvas.page.rules, canvas.page.spans)
     root_bars = find_root_bars(canvas.page.rules, canvas.page.spans)
     interleaved_boxes = find_interleaved_boxes(canvas.page.spans)
+    drawn_symbols = find_drawn_symbols(canvas.symbol_outlines, canvas.page.spans)
+    root_bars += [symbol.box for symbol in drawn_symbols if symbol.text == "√"]
     overlays = Overlays(
-        canvas.found_covers, strikes, canvas.has_partial_background, root_bars, interleaved_boxes
+        canvas.found_covers,
+        strikes,
+        canvas.has_partial_background,
+        root_bars,
+        interleaved_boxes,
+        drawn_symbols,
     )
     if not overlays.is_empty:
         canvas = paint_page(source, number, document, turns, overlays)
     canvas.page.spans = sort_interleaved_rows(canvas.page.spans, interleaved_boxes)
+    canvas.page.drawn_symbols = drawn_symbols
     return canvas.page

@@ -12,6 +12,7 @@ from itertools import pairwise
 from app.content.extraction.model import iterate_paragraphs
 from app.content.extraction.pdf.bidirectional import is_right_to_left
 from app.content.extraction.pdf.box_order import MAX_BOX_COUNT, sort_boxes
+from app.content.extraction.pdf.column_labels import find_label_columns, interleave_labels
 from app.content.extraction.pdf.geometry import Box, merge_boxes
 from app.content.extraction.pdf.layout import ROW_NUMBER_PATTERN, Item, arrange_columns, get_lines
 from app.content.extraction.pdf.lines import Line, has_word, is_on_same_line
@@ -112,6 +113,24 @@ def defer_enclosed_groups(groups: list[Group]) -> list[Group]:
     return ordered
 
 
+def split_label_rows(groups: list[Group]) -> list[Group]:
+    """Divide each group that is a row of labels, and move the labels before their columns."""
+    for index in reversed(range(len(groups))):
+        lines = sorted(get_lines(groups[index].items), key=lambda line: line.box.left)
+        is_row = len(groups[index].items) == len(lines) > 1 and all(
+            has_word(line) and is_on_same_line(line.main_span, lines[0].main_span) for line in lines
+        )
+        following = groups[index + 1 :]
+        labels = [Group([line], line.box) for line in lines]
+        if is_row and (
+            counts := find_label_columns(
+                [line.box for line in lines], [group.box for group in following]
+            )
+        ):
+            groups = groups[:index] + interleave_labels(labels, following, counts)
+    return groups
+
+
 def is_in_same_column(column: Group, group: Group) -> bool:
     """Return whether `group` is below `column`, or fills a gap between its lines."""
     return group.box.top >= column.box.bottom or (
@@ -156,7 +175,7 @@ def arrange_painted_items(items: list[Item]) -> list[list[Item]]:
     groups = defer_enclosed_groups(attach_fragments(groups))
     is_mirrored = is_right_to_left("".join(line.text for line in get_lines(items)))
     indexes = sort_boxes([group.box for group in groups], is_right_to_left=is_mirrored)
-    groups = join_groups([groups[index] for index in indexes])
+    groups = join_groups(split_label_rows([groups[index] for index in indexes]))
     if len(groups) < 2:
         return columns
     painted_columns = [column for group in groups for column in arrange_columns(group.items)]

@@ -11,9 +11,11 @@ from app.content.extraction.model import Block, Inline, ListMarker, Paragraph, T
 from app.content.extraction.pdf.bidirectional import is_right_to_left
 from app.content.extraction.pdf.font import UNKNOWN_CHARACTER
 from app.content.extraction.pdf.geometry import Box, merge_boxes
+from app.content.extraction.pdf.line_breaks import find_explicit_breaks, is_statement
 from app.content.extraction.pdf.lines import Line, join_inlines
 from app.content.extraction.pdf.page import PositionedBlocks
 from app.content.extraction.structure import (
+    BULLET_CHARACTERS,
     LIST_MARKER_PATTERN,
     SENTENCE_END_PATTERN,
     IndentStack,
@@ -23,9 +25,13 @@ from app.content.extraction.structure import (
 
 LABEL_PATTERN = re.compile(r"(?:\(?[a-z]\)|[ivx]{2,4}\.)(?:\s|$)")
 SYMBOL_BULLETS = frozenset(f"✓✔➔{UNKNOWN_CHARACTER}")
+CODE_SIGN_PATTERN = re.compile(r"[=_{}<>#$\\|*\[]|\w\(|\w\.\w\w")
+MIN_PROSE_WORD_COUNT = 4
 LONG_PARAGRAPH_LENGTH = 70
 MAX_VERSE_LENGTH = 50
 MIN_ANSWER_LINE_LENGTH = 20
+# A browser wraps a formula only after an operator. In font sizes.
+MIN_FORMULA_PART_WIDTH = 6
 DEFAULT_LEADING = 1.25
 MAX_LEADING = 2.6
 # How many pictures, tables and footnotes can interrupt a sentence at the end of a column.
@@ -45,6 +51,8 @@ def is_wrapped(line: Line, next_line: Line, column: Box) -> bool:
     """Return whether the first word of `next_line` would not have fitted on `line`."""
     first_word = next_line.text.split()[0]
     word_width = next_line.box.width * (len(first_word) + 1) / len(next_line.text)
+    if next_line.visible_spans[0].is_web_math:
+        word_width = max(word_width, MIN_FORMULA_PART_WIDTH * line.size)
     if is_right_to_left(line.text):
         free_width = line.box.left - column.left
     else:
@@ -82,6 +90,8 @@ def get_bullet_length(line: Line) -> int:
     """Return the length of a bullet that is only recognizable from its font, or 0."""
     first, *others = line.visible_spans
     is_hollow_bullet = first.text.strip() == "o" and first.style.is_code and not line.is_code
+    if line.text.startswith(f"{UNKNOWN_CHARACTER} "):
+        return 1
     is_symbol = first.text.strip() in SYMBOL_BULLETS
     return int(
         bool(others) and (is_hollow_bullet or is_symbol or "\ue000" <= line.text[0] <= "\uf8ff")
@@ -98,7 +108,7 @@ def is_wrapped_marker(lines: list[Line], line: Line, column: Box) -> bool:
     """Return whether what looks like a list marker only wrapped from the sentence before it."""
     previous = lines[-1]
     return (
-        bool(re.match(r"(?!1\.)\d+\.|[-–]|\(\w+\) [a-z]", line.text))
+        bool(re.match(r"(?!1\.)\d+\.|[-–]|\(\w+\) [a-z]|\+ [a-z]", line.text))
         and previous.text[-1].isalpha()
         and len(previous.text) > MAX_VERSE_LENGTH
         and is_wrapped(previous, line, column)
@@ -149,21 +159,34 @@ def is_paragraph_start(lines: list[Line], line: Line, column: Box, leading: floa
     return is_after_sentence and not line.is_code and (is_prose or (is_indented and len(lines) > 1))
 
 
+def is_typewritten_prose(lines: list[Line]) -> bool:
+    """Return whether monospaced `lines` are wrapped sentences, as opposed to a program."""
+    text = " ".join(line.text for line in lines)
+    return (
+        len(lines) > 1
+        and not CODE_SIGN_PATTERN.search(text)
+        and text.lstrip(f"{BULLET_CHARACTERS} ")[:1].isupper()
+        and all(len(line.text.split()) >= MIN_PROSE_WORD_COUNT for line in lines[:-1])
+        and is_running_text(lines)
+    )
+
+
 def join_lines(lines: list[Line], column: Box) -> list[Inline]:
     """Join wrapped lines with a space, and keep the line breaks that the author made."""
     if not lines:
         return []
-    if all(line.is_code for line in lines):
+    if all(line.is_code for line in lines) and not is_typewritten_prose(lines):
         return indent_code(lines, column)
     inlines: list[Inline] = list(lines[0].runs)
     # Running text shows its own width, which is less than the column's beside a picture.
     width = median(line.box.width for line in lines[:-1]) if is_running_text(lines) else None
-    for previous, line in pairwise(lines):
+    breaks = find_explicit_breaks(lines)
+    for (previous, line), is_explicit in zip(pairwise(lines), breaks, strict=True):
         box = previous.box
         margins = Box(box.right - width, 0, box.left + width, 0) if width else column
         is_justified = abs(box.right - line.box.right) < 0.2 * line.size < box.width / 50
         is_continued = is_justified or (line.text[0].islower() and width is not None)
-        is_joined = is_continued or is_wrapped(previous, line, margins)
+        is_joined = not is_explicit and (is_continued or is_wrapped(previous, line, margins))
         join_inlines(inlines, list(line.runs), " " if is_joined else "\n")
     return inlines
 
@@ -240,7 +263,7 @@ def continue_sentence(blocks: list[Block], paragraph: Paragraph) -> bool:
     """Append `paragraph` to the sentence that the previous column or page left unfinished."""
     if paragraph.list_marker or paragraph.heading_level is not None or not paragraph.visible_runs:
         return False
-    if LABEL_PATTERN.match(paragraph.text):
+    if LABEL_PATTERN.match(paragraph.text) or is_statement(paragraph.text.partition("\n")[0]):
         return False
     size, is_bold = get_body_font([paragraph])
     is_lowercase = paragraph.text[0].islower()

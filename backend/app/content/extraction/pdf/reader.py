@@ -1,6 +1,5 @@
 """Reads a PDF through its structure tree where it has one, and by layout analysis elsewhere."""
 
-import math
 import re
 from collections import Counter, deque
 from io import BytesIO
@@ -17,17 +16,12 @@ from app.content.extraction.pdf.bullets import insert_bullets
 from app.content.extraction.pdf.contents import join_contents_entries
 from app.content.extraction.pdf.element_order import sort_elements
 from app.content.extraction.pdf.font import UNKNOWN_CHARACTER
-from app.content.extraction.pdf.fractions import join_fractions_and_roots
+from app.content.extraction.pdf.formulas import linearize_formulas
 from app.content.extraction.pdf.geometry import Box
-from app.content.extraction.pdf.glyph_placement import (
-    align_exponents,
-    align_tall_brackets,
-    attach_accents,
-    has_nested_scripts,
-)
 from app.content.extraction.pdf.hyphenation import resolve_hyphens
 from app.content.extraction.pdf.images import ImageReader
 from app.content.extraction.pdf.interpreter import DocumentResources
+from app.content.extraction.pdf.legibility import has_garbled_text
 from app.content.extraction.pdf.margins import (
     OUTER_ZONE_FRACTION,
     remove_repeated_images,
@@ -50,6 +44,8 @@ MIN_TAGGED_FRACTION = 0.7
 # An artifact on a larger share of the pages belongs to their template.
 MAX_CONTENT_REPEAT_FRACTION = 0.4
 MIN_DRAWING_CURVE_COUNT = 40
+# A title that is painted letter by letter repeats a letter before its copy is painted.
+MAX_OVERPRINT_CANDIDATE_COUNT = 5
 # Large operators, vector accents, and the pieces of tall brackets in Unicode and in Symbol.
 FORMULA_PATTERN = re.compile(
     f"[√-∜∑∫-∮∏∂\u20d0-\u20e1\u239b-\u23b7\uf8e5-\uf8fe{UNKNOWN_CHARACTER}]"
@@ -82,15 +78,16 @@ def open_pdf(data: bytes) -> PdfReader:
 def remove_overprinted_spans(spans: list[Span]) -> list[Span]:
     """Drop the copies of a span that simulate bold type or a shadow."""
     kept: list[Span] = []
-    last_by_text: dict[str, Span] = {}
+    kept_by_text: dict[str, list[Span]] = {}
     for span in spans:
-        other = last_by_text.get(span.text)
-        distance = (
-            abs(other.left - span.left) + abs(other.baseline - span.baseline) if other else math.inf
-        )
-        if distance > min(0.2 * span.size, (span.right - span.left) / 2):
+        others = kept_by_text.setdefault(span.text, [])
+        max_distance = min(0.2 * span.size, (span.right - span.left) / 2)
+        if not others or all(
+            abs(other.left - span.left) + abs(other.baseline - span.baseline) > max_distance
+            for other in others[-MAX_OVERPRINT_CANDIDATE_COUNT:]
+        ):
             kept.append(span)
-            last_by_text[span.text] = span
+            others.append(span)
     return kept
 
 
@@ -120,6 +117,8 @@ def add_page_warnings(page: Page, context: ExtractionContext) -> None:
         context.add_warning("hiddenText")
     if page.has_formulas or FORMULA_PATTERN.search(page.text):
         context.add_page_warning("pagesWithFormulas", page.number)
+    if has_garbled_text(page):
+        context.add_page_warning("pagesUnreadable", page.number)
     if page.has_unread_table:
         context.add_page_warning("pagesWithUnreadTables", page.number)
     if page.has_filled_fields:
@@ -186,12 +185,8 @@ def read_pdf(data: bytes, context: ExtractionContext) -> list[Block]:
     pages = read_pages(reader, context)
     recognize_scans(data, pages, context)
     for page in pages:
-        attach_accents(page)
         # A numerator at the top of the page would be removed as a page number.
-        join_fractions_and_roots(page)
-        align_tall_brackets(page)
-        page.has_formulas |= has_nested_scripts(page.spans)
-        align_exponents(page)
+        linearize_formulas(page)
     remove_running_text(pages)
     remove_repeated_images(pages)
     for page in pages:

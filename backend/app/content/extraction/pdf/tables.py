@@ -11,10 +11,13 @@ from app.content.extraction.pdf.page import PositionedBlocks, Span
 from app.content.extraction.pdf.paragraphs import ParagraphAssembler, get_extent, join_lines
 from app.content.extraction.pdf.rules import TOLERANCE, Rule, split_rules
 
+Position = tuple[int, int]
+
 # A grid with a smaller share of filled cells is graph paper or a chart.
 MIN_FILLED_CELL_FRACTION = 0.08
 MIN_UNMERGED_CELL_FRACTION = 0.4
 MAX_ROW_LABEL_LENGTH = 100
+MIN_FRAME_WIDTH_FRACTION = 0.8
 # The fraction of the page height that can be free on each side of a break in a table.
 MAX_BREAK_MARGIN = 0.2
 
@@ -65,6 +68,15 @@ def repeat_cell_above(rows: list[list[Cell]], column: int) -> Cell:
     return get_cell_above(rows, column) if length <= MAX_ROW_LABEL_LENGTH else []
 
 
+def is_frame(origins: dict[Position, Position], filled: set[Position], xs: list[float]) -> bool:
+    """Return whether the `filled` cells are a title and a body that are as wide as their grid."""
+    widths = dict.fromkeys(filled, 0.0)
+    for (row, column), origin in origins.items():
+        if origin in filled and origin[0] == row:
+            widths[origin] += xs[column + 1] - xs[column]
+    return len(filled) == 2 and min(widths.values()) > MIN_FRAME_WIDTH_FRACTION * (xs[-1] - xs[0])
+
+
 def read_grid(
     horizontals: set[Rule],
     verticals: set[Rule],
@@ -76,7 +88,7 @@ def read_grid(
     if len(xs) < 3 or len(ys) < 3:
         return None
     # Each grid position maps to the top left position of the merged cell that covers it.
-    origins: dict[tuple[int, int], tuple[int, int]] = {}
+    origins: dict[Position, Position] = {}
     for row, y_extent in enumerate(pairwise(ys)):
         for column, x_extent in enumerate(pairwise(xs)):
             if column and not has_border(verticals, xs[column], y_extent):
@@ -85,12 +97,12 @@ def read_grid(
                 origins[row, column] = origins[row - 1, column]
             else:
                 origins[row, column] = (row, column)
-    spans_by_origin: dict[tuple[int, int], list[Span]] = {}
+    spans_by_origin: dict[Position, list[Span]] = {}
     for span in spans:
         x, y = span.center
         if origin := origins.get((bisect(ys, y) - 1, bisect(xs, x) - 1)):
             spans_by_origin.setdefault(origin, []).append(span)
-    tables_by_origin: dict[tuple[int, int], list[PositionedBlocks]] = {}
+    tables_by_origin: dict[Position, list[PositionedBlocks]] = {}
     for table in tables:
         x, y = table.box.center
         if origin := origins.get((bisect(ys, y) - 1, bisect(xs, x) - 1)):
@@ -98,6 +110,8 @@ def read_grid(
     cell_count = len(set(origins.values()))
     is_drawing = cell_count < MIN_UNMERGED_CELL_FRACTION * len(origins)
     if is_drawing or len(spans_by_origin) < max(2, MIN_FILLED_CELL_FRACTION * cell_count):
+        return None
+    if is_frame(origins, set(spans_by_origin), xs):
         return None
     rows: list[list[Cell]] = []
     for row in range(len(ys) - 1):

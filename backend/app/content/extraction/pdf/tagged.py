@@ -48,6 +48,7 @@ class TaggedReader:
     def __init__(self, pages: list[Page], images: ImageReader) -> None:
         self.images = images
         self.list_indents = IndentStack()
+        self.descriptions: set[str] = set()
         # The page on which the last paragraph started.
         self.text_page_number = 0
         self.columns = {
@@ -162,7 +163,9 @@ class TaggedReader:
         others = self.read_content([item for item in content if item is not largest], node)
         if largest and (description or is_picture(largest)):
             return [Paragraph(self.images.read_image(largest, description)), *others]
-        if description:
+        # A logo on each page has lost its images, and is described once.
+        if description and description not in self.descriptions:
+            self.descriptions.add(description)
             return [Paragraph([TextRun(f"[{description}]", TextStyle(is_italic=True))]), *others]
         return others
 

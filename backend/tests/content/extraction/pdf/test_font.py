@@ -60,3 +60,49 @@ def test_damaged_font_program_leaves_its_glyphs_unknown():
 
 def test_glyph_that_is_mapped_to_several_kinds_of_whitespace_is_one_space():
     assert parse_to_unicode(b"beginbfchar <21> <0009 000d 0020 00a0> endbfchar") == {0x21: " "}
+
+
+def create_mapped_font(name, mapping, **entries):
+    cmap = DecodedStreamObject()
+    cmap.set_data(b"beginbfchar %s endbfchar" % mapping)
+    return Font(
+        create_dictionary(
+            BaseFont=NameObject(name),
+            Encoding=NameObject("/WinAnsiEncoding"),
+            ToUnicode=cmap,
+            **entries,
+        )
+    )
+
+
+def test_tex_bitmap_font_in_the_original_encoding_has_ligatures():
+    resource = create_dictionary(
+        Subtype=NameObject("/Type3"),
+        FirstChar=NumberObject(12),
+        Widths=ArrayObject([NumberObject(500)] * 100),
+        CharProcs=create_dictionary(a12=DictionaryObject()),
+    )
+
+    assert Font(resource).characters[12] == "fi"
+
+
+def test_anonymous_font_has_the_name_in_its_program():
+    stream = DecodedStreamObject()
+    stream.set_data((FONT_PATH.parent / "VeraBd.ttf").read_bytes())
+    descriptor = create_dictionary(FontFile2=stream)
+
+    font = create_mapped_font("/CIDFont+F1", b"", FontDescriptor=descriptor)
+
+    assert font.style.is_bold
+
+
+def test_dingbat_that_is_mapped_to_a_latin_letter_is_decoded():
+    assert create_mapped_font("/Wingdings-Regular", b"<21> <00e0>").characters[0x21] == "→"
+
+
+def test_equation_letter_that_is_mapped_to_another_doubled_letter_is_repaired():
+    font = create_mapped_font(
+        "/CambriaMath", b"<0754> <d835dc51d835dc51>", Subtype=NameObject("/Type0")
+    )
+
+    assert font.characters[0x754] == "x"

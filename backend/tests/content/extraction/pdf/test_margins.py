@@ -96,3 +96,27 @@ def test_running_header_in_a_table_of_its_own_is_removed():
         draw_lines(canvas, [SENTENCE], y=500)
 
     assert "Hill School" not in extract_bytes(create_pdf(draw_page, draw_page), "a.pdf").markdown
+
+
+def test_option_that_also_starts_several_pages_is_kept():
+    def draw_page(canvas):
+        draw_lines(canvas, ["B - false"], y=800)
+        for y in (600, 500, 400):
+            draw_lines(canvas, [SENTENCE, "A - true", "B - false", "Say why."], y=y)
+
+    markdown = extract_bytes(create_pdf(draw_page, draw_page), "a.pdf").markdown
+
+    assert markdown.count("B - false") == 8
+
+
+def test_section_names_in_the_header_of_slides_are_removed():
+    def create_slide(section):
+        def draw_page(canvas):
+            draw_lines(canvas, [section], y=292, size=6)
+            draw_lines(canvas, [SENTENCE], y=150)
+
+        return draw_page
+
+    data = create_pdf(*map(create_slide, ("Source", "Valley", "Delta")), pagesize=(400, 300))
+
+    assert extract_bytes(data, "a.pdf").markdown == "\n\n".join([SENTENCE] * 3)

@@ -32,3 +32,21 @@ def test_long_cell_that_spans_rows_is_not_repeated():
             draw_lines(canvas, [text], 406, y)
 
     assert extract_bytes(create_pdf(draw_table), "a.pdf").markdown.count("Stir the salt") == 3
+
+
+def test_frame_around_a_title_and_a_body_is_not_a_table():
+    def draw_page(canvas):
+        canvas.grid([60, 500, 530], [750, 720, 600])
+        draw_lines(canvas, ["Rivers"], y=730)
+        draw_lines(canvas, ["Rivers carry sand to the sea."], y=700)
+
+    assert "|" not in extract_bytes(create_pdf(draw_page), "a.pdf").markdown
+
+
+def test_two_rows_with_three_aligned_cells_are_a_table_despite_narrow_gutters():
+    def draw_page(canvas):
+        for y, cells in ((700, ["Solid", "Liquid", "Gas"]), (682, ["Ice", "Rain", "Air"])):
+            for x, cell in zip((72, 112, 156), cells, strict=True):
+                draw_lines(canvas, [cell], x, y)
+
+    assert "| Ice | Rain | Air |" in extract_bytes(create_pdf(draw_page), "a.pdf").markdown

@@ -27,3 +27,10 @@ def test_merged_cell_that_is_tagged_last_is_read_in_its_column():
 @pytest.mark.parametrize("texts", [["א", "ב"], ["1", "2"]])
 def test_row_that_can_be_right_to_left_keeps_its_order(texts):
     assert read_row(*zip(texts, (200, 100), strict=True)) == texts
+
+
+def test_logo_without_its_image_is_described_once():
+    reader = TaggedReader([], ImageReader(ExtractionContext()))
+    figures = [Node("Figure", {"/Alt": "School badge"}, number) for number in (1, 2)]
+
+    assert [block.text for _, block in reader.read_elements(figures)] == ["[School badge]"]
