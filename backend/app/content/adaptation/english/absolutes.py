@@ -88,7 +88,9 @@ def split_final_absolute(sentence: TaggedSentence, index: int) -> Split:
     left, gerund = parse_closed_clause(words[:index]), words[gerund_index]
     if not (left and (left.is_certain or left.is_past) and has_single_tense(left)):
         return None
-    if has_attributed_claim(left.words) or words[index + 2].lower == "those":
+    # After a relative clause, the absolute may take the tense of that clause.
+    has_relative = any(word.tag is Tag.RELATIVE for word in left.predicate)
+    if has_relative or has_attributed_claim(left.words) or words[index + 2].lower == "those":
         return None
     # After a plan or a possibility, the absolute states no fact.
     is_plan = has_lemma_in(left.predicate, "catenative verbs") or match_phrase(

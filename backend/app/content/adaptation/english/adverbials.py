@@ -107,6 +107,9 @@ def describe_means(sentence: TaggedSentence, clause: Clause) -> StyledText | Non
     verb = clause.word_after_verb if has_auxiliary else clause.verb
     if not (verb.verb and clause.is_simple and subject) or verb.has_lemma_in("reporting verbs"):
         return None
+    # "responded" says nothing without its phrase.
+    if verb is clause.words[-1]:
+        return None
     # "This does this" has two different antecedents.
     if has_any_word(clause.subject[-1:], "this", "these"):
         return None

@@ -15,6 +15,7 @@ from app.content.adaptation.english.noun_phrases import (
     find_institution_name,
     find_name_start,
     find_nominal_start,
+    find_sole_nonperson_name,
     find_typed_name,
     is_agent_phrase,
     is_kind_of,
@@ -79,7 +80,7 @@ def refer_to_person(sentence: TaggedSentence, index: int, verb: Word) -> StyledT
     """Return the subject that replaces the "who" after the comma at `index`."""
     words = sentence.words[:index]
     antecedent = words[-1]
-    if is_plural_verb(verb):
+    if is_plural_verb(verb) or antecedent.lower == "police":
         return "they"
     if antecedent.tag is Tag.CONTENT and is_plural_noun(antecedent.lower):
         is_person = antecedent.is_in("plural words") or is_person_phrase([antecedent])
@@ -128,17 +129,6 @@ def refer_to_sole_person(words: list[Word]) -> str | None:
         return None
     determiner = get_word(phrase, find_nominal_start(phrase[: index + 1]) - 1)
     return f"the {person.token.text}" if determiner.lower in ("a", "an", "the") else None
-
-
-def find_sole_nonperson_name(words: list[Word]) -> list[Word]:
-    """Return the name that ends "a member of the Green Party", which only "which" can describe."""
-    start = find_name_start(words)
-    start -= get_word(words, start - 1).lower == "the"
-    preposition, governor = get_word(words, start - 1), get_word(words, start - 2)
-    is_affiliation = preposition.lower in ("of", "from", "at", "for", "with")
-    is_person = governor.tag is Tag.CONTENT and is_person_phrase([governor])
-    is_head = get_word(words, find_nominal_start(words[: start - 1]) - 2).tag is not Tag.PREPOSITION
-    return words[start:] if is_affiliation and is_person and is_head else []
 
 
 def accepts_demonstrative(verb: Word, next_word: Word, is_title: bool) -> bool:

@@ -17,6 +17,7 @@ from app.content.adaptation.english.noun_phrases import (
     find_head_noun,
     find_kind_noun,
     find_name_start,
+    find_sole_nonperson_name,
     find_typed_name,
     has_present_verb,
     is_kind_of,
@@ -34,11 +35,11 @@ from app.content.adaptation.english.tagging import (
     get_word,
 )
 from app.content.adaptation.english.word_search import (
+    can_be_cleft,
     has_any_word,
     has_finite_verb,
     has_infinitive,
     has_word_in,
-    match_phrase,
 )
 
 
@@ -69,7 +70,9 @@ def is_appositive(phrase: list[Word]) -> bool:
         nominal, "said", "says", "revealed", "showed", "being"
     ):
         return False
-    is_bare = phrase[0].tag in (*NOMINAL_TAGS, Tag.ADJECTIVE, Tag.ADVERB)
+    is_bare = (
+        phrase[0].tag in (*NOMINAL_TAGS, Tag.ADJECTIVE, Tag.ADVERB) and phrase[0].lower != "long"
+    )
     is_role = is_bare and is_person_phrase(phrase)
     is_unique = head is phrase[-1] and head.tag is Tag.CONTENT and head.is_in("unique roles")
     return (
@@ -98,7 +101,7 @@ def find_described_name(words: list[Word], phrase: list[Word]) -> list[Word]:
     if is_kind_of(phrase, "location nouns"):
         return find_typed_name(words, "location nouns")
     if is_kind_of(phrase, "organization nouns") and preposition != "in":
-        return find_typed_name(words, "organization nouns")
+        return find_typed_name(words, "organization nouns") or find_sole_nonperson_name(words)
     return []
 
 
@@ -115,8 +118,11 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
     left = parse_host_clause(words[:index])
     if not (left and is_after_noun and is_final_modifier(words, index + 1)):
         return None
+    # In "Days after she left, the court ruled", the main clause is still to come.
+    if has_any_word(left.subject, "after", "before", "since"):
+        return None
     # In "It was Ann Lee, a nurse, who came", the relative completes the main clause.
-    is_cleft = match_phrase(words, 0, ("it was", "it is")) and has_any_word(phrase, "who")
+    is_cleft = can_be_cleft(left.words) and has_any_word(phrase, "who")
     if is_cleft or is_plural_phrase(phrase):
         return None
     if has_any_word(phrase[: phrase.index(find_head_noun(phrase)) + 2], ","):

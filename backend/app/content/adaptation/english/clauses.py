@@ -1,9 +1,12 @@
 """Recognizes independent clauses. A structure that is not recognized is never split."""
 
-import re
 from dataclasses import dataclass
 
-from app.content.adaptation.english.noun_phrases import find_name_start, is_plural_phrase
+from app.content.adaptation.english.morphology import is_plural_noun
+from app.content.adaptation.english.noun_phrases import (
+    is_plural_phrase,
+)
+from app.content.adaptation.english.parenthetical_bounds import find_verb_after_parenthetical
 from app.content.adaptation.english.subject_position import (
     find_subject_after_phrase,
     find_subject_start,
@@ -22,13 +25,10 @@ from app.content.adaptation.english.tagging import (
 from app.content.adaptation.english.word_search import (
     find_word,
     has_any_word,
-    has_finite_verb,
     has_reported_clause,
     has_word_in,
-    match_phrase,
 )
 
-AGE_PATTERN = re.compile(r"\d\d?")
 MAX_SUBJECT_WORDS = 22
 
 
@@ -123,48 +123,6 @@ def is_past_tense(word: Word) -> bool:
     return word.is_in("past auxiliaries") or (word.has_form("past") and not word.has_form("base"))
 
 
-def is_age(phrase: list[Word]) -> bool:
-    """Whether `phrase` is "12", "twelve" or "aged 12"."""
-    number = phrase[1:] if get_word(phrase, 0).lower == "aged" else phrase
-    return len(number) == 1 and bool(
-        number[0].is_in("numbers") or AGE_PATTERN.fullmatch(number[0].lower)
-    )
-
-
-def find_relative_end(words: list[Word], opening_index: int) -> int | None:
-    """Return the comma that closes a modifier with a list, such as ", who met A, B and C,"."""
-    if not match_phrase(words, opening_index, (", who", ", which", ", such as", ", including")):
-        return None
-    conjunction_index = find_word(words, ("and",), opening_index)
-    closing_index = conjunction_index and find_word(words, (",",), conjunction_index)
-    first_index = find_word(words, (",",), opening_index + 1)
-    if not closing_index or any(word.finiteness for word in words[first_index:closing_index]):
-        return None
-    verb = get_word(words, skip_adverbs(words, closing_index + 1))
-    is_list = not has_finite_verb(words[first_index:closing_index])
-    return closing_index if verb.finiteness and is_list else None
-
-
-def find_verb_after_parenthetical(words: list[Word], opening_index: int) -> int | None:
-    """Return the verb after the parenthetical whose first delimiter is at `opening_index`."""
-    closing_index = find_word(words, (words[opening_index].lower,), opening_index + 1)
-    if closing_index is None:
-        return None
-    verb_index = skip_adverbs(words, closing_index + 1)
-    if get_word(words, verb_index).finiteness:
-        return verb_index
-    # An age or a full name may precede a second parenthetical: "Ann Lee, 45, a nurse, said".
-    content = words[opening_index + 1 : closing_index]
-    is_name = len(content) > 1 and find_name_start(content) == 0
-    can_precede_parenthetical = is_age(content) or (
-        is_name and words[opening_index - 1].tag is Tag.CONTENT
-    )
-    if can_precede_parenthetical:
-        return find_verb_after_parenthetical(words, closing_index)
-    closing_index = find_relative_end(words, opening_index)
-    return closing_index and skip_adverbs(words, closing_index + 1)
-
-
 def is_coordinated(words: list[Word], index: int) -> bool:
     """Whether the word at `index` is certainly the second of two verbs."""
     previous = get_word(words, skip_adverbs(words, index - 1, -1))
@@ -227,7 +185,10 @@ def can_start_subject(word: Word, next_word: Word) -> bool:
     if word.tag is Tag.NAME or (len(word.lower) > 1 and word.token.text.isupper()):
         return True
     if word.lower == "that":
-        is_determiner = next_word.tag is Tag.CONTENT and next_word.is_in("summative nouns")
+        is_singular = word.token.text == "That" and not is_plural_noun(next_word.lower)
+        is_determiner = next_word.tag is Tag.CONTENT and (
+            is_singular or next_word.is_in("summative nouns")
+        )
         return is_determiner or next_word.is_in("demonstrative verbs")
     if word.tag not in SUBJECT_START_TAGS or word.is_in("object pronouns") or word.lower == "well":
         return False

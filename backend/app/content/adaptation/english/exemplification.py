@@ -120,8 +120,8 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
         return None
     if is_time_expression(words[index - 1]) and examples[0].has_form("gerund"):
         return None
+    is_list = has_any_word(examples, "and", "or") or is_plural_phrase(examples)
     if words[marker_index].lower == "such":
-        is_list = has_any_word(examples, "and", "or") or is_plural_phrase(examples)
         prefix = "examples include" if is_list else "one example is"
     elif has_any_word(left.words[-4:], "kinds", "types", "forms", "sorts") or (
         is_plural_noun(words[index - 1].lower)
@@ -134,6 +134,8 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
         has_rival = has_rival or preposition.lower in ("in", "on", "for", "about", "at")
         subject = "examples" if has_rival else "these"
         prefix = f"{subject} {'included' if left.is_past else 'include'}"
+        if has_rival and not is_list and examples[0].tag is not Tag.NUMBER:
+            prefix = f"one example {choose_copula(left.is_past)}"
     elif (
         words[index - 1].tag is Tag.PREPOSITION
         or is_past_tense(words[index - 1])
@@ -141,7 +143,7 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
     ):
         return None
     elif count_plural_nouns(left.predicate[1:]) == 1 and has_any_word(examples, "and"):
-        if examples[0].has_form("gerund"):
+        if examples[0].has_form("gerund") or has_any_word(left.predicate, "one"):
             return None
         subject = "examples" if count_plural_nouns(left.words[: left.verb_index]) else "these"
         prefix = f"{subject} {'included' if left.is_past else 'include'}"

@@ -116,7 +116,10 @@ def is_identifying(left: Clause, phrase: list[Word], delimiter: str) -> bool:
     # After "Apollo was a god", the phrase describes Apollo.
     if left.verb.is_in("forms of be") and left.word_after_verb.lower in ("a", "an"):
         return False
-    if left.words[0].lower == "it" and has_word_in(left.predicate[:2], "forms of be"):
+    is_pronoun = left.words[0].lower == "it" or (
+        left.words[0].lower == "this" and left.verb_index == 1
+    )
+    if is_pronoun and has_word_in(left.predicate[:2], "forms of be"):
         return False
     # "the watchdog, the Water Agency" names the noun, and says nothing about it.
     is_naming = delimiter == "," and phrase[0].lower == "the" and head is phrase[-1]

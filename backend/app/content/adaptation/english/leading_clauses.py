@@ -1,9 +1,7 @@
 """Splits after an opening adverbial clause, as in "Although A, B"."""
 
 from app.content.adaptation.english.clauses import Clause, parse_clause
-from app.content.adaptation.english.coordination import (
-    has_spliced_clause,
-)
+from app.content.adaptation.english.conjunction_scope import has_spliced_clause
 from app.content.adaptation.english.noun_phrases import (
     is_time_expression,
 )
@@ -72,7 +70,12 @@ def choose_connective(subordinator: str, left: Clause, right: Clause) -> str | N
     if subordinator == "because":
         return "so"
     if subordinator in ("since", "as") and is_state and not left.is_past:
-        return "so" if left.verb.lower in ("is", "are") and len(left.predicate) > 2 else None
+        is_process = subordinator == "as" and left.word_after_verb.verb is not None
+        return (
+            "so"
+            if left.verb.lower in ("is", "are") and len(left.predicate) > 2 and not is_process
+            else None
+        )
     is_episodic = (
         left.is_past
         and right.is_past
@@ -101,7 +104,11 @@ def choose_connective(subordinator: str, left: Clause, right: Clause) -> str | N
         # "When he wanted to hide, he wore a mask" is a habit.
         if left.verb.has_lemma_in("catenative verbs"):
             return None
-        is_state = right.verb.verb is None or right.verb.has_lemma_in("intensional verbs")
+        is_state = (
+            right.verb.verb is None
+            or right.verb.has_lemma_in("intensional verbs")
+            or right.verb.lower == "stayed"
+        )
         if subordinator == "when" and (is_state or has_any_word(left.words, "first")):
             # "At that time" needs a date to refer to.
             return "at that time," if any(map(is_time_expression, left.words)) else None
@@ -121,13 +128,16 @@ def split_leading_subordinate(sentence: TaggedSentence, index: int) -> Split:
     start = prefix_length + bool(match_phrase(words, prefix_length, ["even though"]))
     if start + 1 >= index or not words[start].is_in("subordinators"):
         return None
-    if is_comparative_as(words, start):
+    if is_comparative_as(words, start) or match_phrase(words, start, ["as part"]):
         return None
     left = parse_clause(words[start + 1 : index])
     right = parse_clause(words[index + 1 :])
     if not (left and right) or words[start + 1].tag is Tag.PREPOSITION:
         return None
     if words[index + 1].tag in (Tag.CONJUNCTION, Tag.SUBORDINATOR, Tag.RELATIVE, Tag.QUOTATION):
+        return None
+    # In "After some doubt when the war began", the verb is in an inner clause.
+    if has_word_in(left.subject, "subordinators") and not has_any_word(left.subject, "such"):
         return None
     # In "Although A, she said, B", the attribution covers both clauses.
     is_attribution = (
@@ -141,7 +151,13 @@ def split_leading_subordinate(sentence: TaggedSentence, index: int) -> Split:
     is_bare = right.words[0].tag in (Tag.CONTENT, Tag.ADJECTIVE)
     opening = right.words[: right.verb_index] if right.is_certain else right.words
     can_be_list = can_be_list or (is_bare and has_any_word(opening, ","))
-    if can_be_list or has_any_word(left.predicate, ";", *DASHES):
+    # In "Although A is in Leeds, a large city, B", the first comma opens an appositive.
+    can_be_appositive = right.words[0].lower in ("a", "an") and has_any_word(right.words, ",")
+    if (
+        can_be_list
+        or (can_be_appositive and left.words[-1].tag is Tag.NAME)
+        or has_any_word(left.predicate, ";", *DASHES)
+    ):
         return None
     # After an earlier comma, the main clause may have begun already.
     if has_any_word(left.predicate, ",") and (

@@ -7,13 +7,8 @@ from app.content.adaptation.english.agreement import (
     find_relative_verb,
     is_plural_verb,
 )
-from app.content.adaptation.english.antecedents import find_sole_nonperson_name
 from app.content.adaptation.english.appositives import find_described_name, is_appositive
-from app.content.adaptation.english.clauses import (
-    is_age,
-    is_past_tense,
-    parse_clause,
-)
+from app.content.adaptation.english.clauses import is_past_tense, parse_clause
 from app.content.adaptation.english.description_tense import is_dated_description
 from app.content.adaptation.english.exemplification import count_example_marker_words
 from app.content.adaptation.english.identification import can_end_in_list
@@ -21,12 +16,14 @@ from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
     find_head_noun,
     find_name_start,
+    find_sole_nonperson_name,
     is_entity_phrase,
     is_person_phrase,
     is_plural_phrase,
     is_time_expression,
     remove_title,
 )
+from app.content.adaptation.english.parenthetical_bounds import is_age
 from app.content.adaptation.english.parentheticals import find_subject_parenthetical
 from app.content.adaptation.english.restrictive_relatives import refer_to_noun
 from app.content.adaptation.english.sentence import Split, TaggedSentence

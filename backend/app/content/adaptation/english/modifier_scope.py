@@ -55,7 +55,8 @@ def resumes_outer_clause(host: list[Word], following: list[Word]) -> bool:
         "including",
         "like",
     )
-    is_adjunct = is_phrase or first_word.is_in("adjunct markers")
+    is_date = first_word.lower in ("early", "late") and has_word_in(following[:3], "calendar words")
+    is_adjunct = is_phrase or is_date or first_word.is_in("adjunct markers")
     return is_predicate or is_clause or is_complement or is_adjunct
 
 

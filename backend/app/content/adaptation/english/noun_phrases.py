@@ -232,3 +232,14 @@ def is_coordinated_subject(phrase: list[Word]) -> bool:
         and (phrase[index - 1].tag is not Tag.ADJECTIVE)
         and (phrase[index + 1].tag is phrase[0].tag)
     )
+
+
+def find_sole_nonperson_name(words: list[Word]) -> list[Word]:
+    """Return the name that ends "a member of the Green Party", which cannot be a person."""
+    start = find_name_start(words)
+    start -= get_word(words, start - 1).lower == "the"
+    preposition, governor = get_word(words, start - 1), get_word(words, start - 2)
+    is_affiliation = preposition.lower in ("of", "from", "at", "for", "with")
+    is_person = governor.tag is Tag.CONTENT and is_person_phrase([governor])
+    is_head = get_word(words, find_nominal_start(words[: start - 1]) - 2).tag is not Tag.PREPOSITION
+    return words[start:] if is_affiliation and is_person and is_head else []

@@ -3,6 +3,7 @@
 from itertools import pairwise
 
 from app.content.adaptation.english.agreement import is_plural_verb, is_singular_verb
+from app.content.adaptation.english.antecedents import find_person_name
 from app.content.adaptation.english.clauses import Clause, parse_clause
 from app.content.adaptation.english.modifier_scope import has_complete_host, is_final_modifier
 from app.content.adaptation.english.noun_phrases import (
@@ -10,8 +11,10 @@ from app.content.adaptation.english.noun_phrases import (
     is_person_phrase,
     is_plural_phrase,
     is_time_expression,
+    remove_title,
 )
 from app.content.adaptation.english.sentence import Split, TaggedSentence
+from app.content.adaptation.english.subject_position import has_embedded_subject
 from app.content.adaptation.english.tagging import (
     BOUNDARY,
     DASHES,
@@ -31,6 +34,7 @@ from app.content.adaptation.english.word_search import (
     match_phrase,
 )
 from app.content.adaptation.language_data import get_rule
+from app.content.adaptation.styled_text import join_texts
 
 MAX_SOURCE_WORDS = 4
 
@@ -200,3 +204,29 @@ def has_coordinated_verb(words: list[Word]) -> bool:
         word.tag is Tag.CONJUNCTION and following.has_form("past")
         for word, following in pairwise(words)
     )
+
+
+def split_possessive_relative(sentence: TaggedSentence, index: int) -> Split:
+    """Turn "She met Ann Lee, whose boat sank" into "She met Ann Lee. Ann Lee’s boat sank."."""
+    words = sentence.words
+    right = (
+        parse_final_relative(words, index, index + 2) if words[index + 1].lower == "whose" else None
+    )
+    if (
+        not right
+        or right.subject_index
+        or not right.is_certain
+        or has_embedded_subject(right.subject)
+    ):
+        return None
+    # In "whose book Bo wrote" and "whose ad he praised", the owned noun is an object.
+    if has_word_in(right.subject, "subject pronouns") or right.subject[-1].tag is Tag.NAME:
+        return None
+    name = find_person_name(words[:index])
+    if not name or name[-1].lower.endswith("s") or has_any_word(words[:index], ":", ";"):
+        return None
+    # "Green Party’s" would need an article.
+    if name[-1].is_in("organization nouns") and name[0].lower != "the":
+        return None
+    owner = join_texts([sentence.copy_phrase(remove_title(name)), "’s"])
+    return sentence.divide_at(index, owner, sentence.get_text(index + 2))

@@ -5,13 +5,14 @@ from itertools import pairwise
 from app.content.adaptation.english.agreement import (
     is_plural_verb,
 )
-from app.content.adaptation.english.clauses import Clause, find_relative_end, parse_clause
+from app.content.adaptation.english.clauses import Clause, parse_clause
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
     find_head_noun,
     is_person_phrase,
     is_plural_phrase,
 )
+from app.content.adaptation.english.parenthetical_bounds import find_relative_end
 from app.content.adaptation.english.sentence import MAX_BARE_SUBJECT_WORDS, Split, TaggedSentence
 from app.content.adaptation.english.subject_descriptions import (
     MIN_DESCRIPTION_WORDS,
@@ -35,6 +36,8 @@ from app.content.adaptation.styled_text import join_texts
 from app.content.adaptation.tokens import build_sentence
 
 MAX_REPEATED_INANIMATE_WORDS = 2
+# In a shorter sentence, the role is easier to read before the name.
+MIN_REORDERED_WORDS = 24
 
 
 def find_subject_parenthetical(sentence: TaggedSentence, index: int) -> tuple[Clause, int] | None:
@@ -180,24 +183,35 @@ def split_named_subject(sentence: TaggedSentence, index: int) -> Split:
     if not (found := find_subject_parenthetical(sentence, index)):
         return None
     clause, closing_index = found
-    role, name = sentence.words[:index], sentence.words[index + 1 : closing_index]
+    words, start = sentence.words, clause.subject_index
+    role, name = words[start:index], words[index + 1 : closing_index]
     is_name = len(name) > 1 and all(word.tag is Tag.NAME for word in name)
     is_role = (
         len(role) >= MIN_DESCRIPTION_WORDS and is_person_phrase(role) and not is_plural_phrase(role)
     )
     is_definite = role[0].lower == "the" or any(word.lower.endswith("'s") for word in role[:2])
-    if (
-        clause.subject_index
-        or is_plural_verb(clause.verb)
-        or not (is_name and is_role and is_definite)
-    ):
+    if is_plural_verb(clause.verb) or not (is_name and is_role and is_definite):
         return None
     if find_head_noun(role).tag is Tag.NAME and len(role) == MIN_DESCRIPTION_WORDS:
         return None
-    reference = sentence.copy_phrase(name)
     if not (copula := sentence.choose_description_copula(role, clause.is_past)):
         return None
+    reference, predicate = sentence.copy_phrase(name), sentence.get_text(closing_index + 1)
+    if not start:
+        return [
+            build_sentence(sentence.get_text(0, index), copula, reference),
+            build_sentence(reference, predicate),
+        ]
+    # An introductory phrase belongs to the main clause, so that clause stays first.
+    if (
+        len(role) == MIN_DESCRIPTION_WORDS
+        or len(words) < MIN_REORDERED_WORDS
+        or has_any_word(clause.predicate, ";", ":")
+    ):
+        return None
     return [
-        build_sentence(sentence.get_text(0, index), copula, reference),
-        build_sentence(reference, sentence.get_text(closing_index + 1)),
+        build_sentence(
+            sentence.styled[: words[start].token.start].strip_characters(" "), reference, predicate
+        ),
+        build_sentence(reference, copula, sentence.get_text(start, index)),
     ]

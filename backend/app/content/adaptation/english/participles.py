@@ -37,6 +37,7 @@ from app.content.adaptation.english.word_search import (
     has_infinitive,
     has_lemma_in,
     has_negation,
+    match_phrase,
 )
 from app.content.adaptation.styled_text import StyledText, join_texts
 
@@ -129,7 +130,10 @@ def choose_participle_subject(
         and not (gerund.has_lemma_in("reporting verbs") or is_agentive)
         and next_word.lower not in ("with", "from")
         # "making a start" is an action, unlike "making it easy".
-        and not (gerund.lower == "making" and next_word.lower in ("a", "an"))
+        and not (
+            gerund.lower == "making"
+            and (next_word.lower in ("a", "an") or next_word.tag is Tag.NUMBER)
+        )
         and (gerund.lower != "leading" or has_any_word(sentence.words[gerund_index:], "to"))
     )
     # A person, and not the event, may be the one who gives or threatens.
@@ -207,10 +211,11 @@ def split_final_participle(sentence: TaggedSentence, index: int) -> Split:
 def split_trailing_gerund(sentence: TaggedSentence, index: int) -> Split:
     """Turn "She did A before doing B" into "She did A. Then she did B."; likewise "while"."""
     words = sentence.words
-    if words[index].lower not in ("before", "while") or words[index - 1].tag is Tag.ADVERB:
+    marker = match_phrase(words, index, ("before", "while also", "while"))
+    if not marker or words[index - 1].tag is Tag.ADVERB:
         return None
-    has_comma, has_also = words[index - 1].lower == ",", words[index + 1].lower == "also"
-    gerund_index = index + 1 + has_also
+    has_comma, has_also = words[index - 1].lower == ",", " " in marker
+    gerund_index = index + len(marker.split())
     gerund, is_sequence = get_word(words, gerund_index), words[index].lower == "before"
     # With no comma, "while doing B" states when A happened.
     if not gerund.lower.endswith("ing") or not (is_sequence or has_comma or has_also):
@@ -237,7 +242,7 @@ def split_trailing_gerund(sentence: TaggedSentence, index: int) -> Split:
     complement = verb and conjugate_complement(sentence, gerund_index, verb)
     if not (subject and verb and complement and len(words) > gerund_index + 1):
         return None
-    if not is_final_phrase(words, index) or not (
+    if not is_final_phrase(words, gerund_index) or not (
         isinstance(subject, str) or sentence.has_known_case(left.subject[0])
     ):
         return None

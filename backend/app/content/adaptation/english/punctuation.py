@@ -19,6 +19,7 @@ from app.content.adaptation.english.tagging import (
 from app.content.adaptation.english.word_search import (
     has_any_word,
     has_reported_clause,
+    match_phrase,
 )
 
 
@@ -29,6 +30,10 @@ def can_be_modifier(clause: Clause) -> bool:
         first_word.has_lemma_in(name) for name in ("reporting verbs", "clause-taking verbs")
     )
     if is_report or first_word.lower in ("though", "although", "with"):
+        return True
+    if has_any_word(clause.subject, "than") or any(
+        match_phrase(clause.words, i, ["of which"]) for i in range(clause.verb_index)
+    ):
         return True
     # As in "a way to win so that we can rest" and "the most since records began".
     if first_word.lower in ("a", "an") or first_word.tag is Tag.CONTENT:
@@ -55,7 +60,7 @@ def split_at_punctuation(sentence: TaggedSentence, index: int) -> Split:
     if mark != ";" and can_be_modifier(right):
         return None
     is_dependent = mark != ":" and next_word.lower in ("or", "nor", "while", "whereas", "unless")
-    is_restatement = [word.lower for word in words[index + 1 : index + 4]] == ["that", "is", ","]
+    is_restatement = match_phrase(words, index + 1, ("that is ,", "that is to say"))
     if expects_complement(last_word) or is_dependent or is_restatement:
         return None
     if mark != ";" and (last_word.finiteness or last_word.has_lemma_in("reporting verbs")):

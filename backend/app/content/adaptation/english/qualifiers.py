@@ -36,6 +36,9 @@ def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
     # "This is especially true" needs a general statement with one verb.
     if "true" in qualifiers[qualifier] and (has_infinitive(left.predicate) or left.is_past):
         return None
+    # After "is expected to freeze", "the first time" has not happened yet.
+    if qualifier.endswith(" time") and has_infinitive(left.predicate) and not left.is_past:
+        return None
     start = index + 1 + len(qualifier.split())
     # "half of them" is a partitive, and "followed by Ann" refers to a person.
     has_named_agent = qualifier == "followed by" and any(
@@ -48,9 +51,15 @@ def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
     # "This was part of Spain" would suggest that it no longer is.
     if qualifier == "part of the" and words[index - 1].tag is Tag.NAME and left.is_past:
         return None
+    has_name = any(word.tag is Tag.NAME for word in words[start:])
     # In "according to X, not B" and "according to X, causing B", the main clause resumes.
     if any(
-        word.lower == "," and (after.lower == "not" or after.has_form("gerund"))
+        word.lower == ","
+        and (
+            after.lower == "not"
+            or after.has_form("gerund")
+            or (after.lower == "which" and not has_name)
+        )
         for word, after in pairwise(words[start:])
     ):
         return None

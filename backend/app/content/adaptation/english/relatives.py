@@ -17,6 +17,7 @@ from app.content.adaptation.english.tagging import (
     get_word,
 )
 from app.content.adaptation.english.word_search import (
+    can_be_cleft,
     find_word,
     has_any_word,
     has_finite_verb,
@@ -108,7 +109,11 @@ def split_final_relative(sentence: TaggedSentence, index: int) -> Split:
     ):
         return None
     # In "It was A, not B, which did C", the relative completes the main clause.
-    if match_phrase(words, 0, ("it was", "it is", "it's")) and has_any_word(host, ","):
+    if (
+        can_be_cleft(host)
+        and has_any_word(host[1:], ",")
+        and has_any_word(host, "not", "as", "rather")
+    ):
         return None
     subject = refer_to_antecedent(sentence, index, verb_index)
     if not subject or can_share_host_scope(host, subject, verb):

@@ -3,7 +3,8 @@
 from itertools import pairwise
 
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
-from app.content.adaptation.english.coordination import is_safe_and_clause, is_safe_but_clause
+from app.content.adaptation.english.conjunction_scope import is_safe_and_clause
+from app.content.adaptation.english.coordination import is_safe_but_clause
 from app.content.adaptation.english.noun_phrases import (
     is_time_expression,
     skip_date,

@@ -37,6 +37,9 @@ def introduces_referent(clause: Clause, phrase_index: int) -> bool:
         for word in clause.predicate
     ):
         return False
+    # In "watched a man who was tired sit down", the main clause resumes.
+    if has_any_word(clause.predicate, "watched", "heard"):
+        return False
     governor, subject = words[phrase_index - 1], get_word(clause.subject, 0)
     # After "the roof of a house" or "like a house", the relative may belong elsewhere.
     is_verb_object = governor.verb is not None or governor is clause.verb

@@ -105,7 +105,7 @@ class TaggedSentence:
 
     def get_text(self, start: int, end: int | None = None) -> StyledText:
         """Return words `start` to `end` (exclusive) with the bracketed text that follows."""
-        if end and get_word(self.words, end - 1).lower == "--":
+        if end and get_word(self.words, end - 1).lower in ("―", "--"):
             end -= 1
         start_offset = self.words[start].token.start if start else 0
         end_offset = None if end is None or end >= len(self.words) else self.words[end].token.start
@@ -177,7 +177,9 @@ class TaggedSentence:
         if has_word_in(phrase, "privative adjectives"):
             return None
         is_collective = head.is_in("collective nouns") or head.lower.endswith("ing")
-        if head.tag is not Tag.CONTENT or is_collective:
+        # "the first lady" is not "the lady".
+        is_office = phrase[phrase.index(head) - 1].lower in ("first", "prime")
+        if head.tag is not Tag.CONTENT or is_collective or is_office:
             return None
         # "the reverse side of the box" is not just "the side".
         if phrase[0].lower == "the" and head is get_word(phrase, 2):

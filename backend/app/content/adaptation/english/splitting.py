@@ -75,6 +75,7 @@ CLAUSE_RULES: tuple[BoundaryRule, ...] = (
 NOUN_RULES: tuple[BoundaryRule, ...] = (
     relatives.split_final_relative,
     oblique_relatives.split_reported_relative,
+    oblique_relatives.split_possessive_relative,
     oblique_relatives.split_prepositional_relative,
     partitives.split_partitive_relative,
     oblique_relatives.split_adverbial_relative,

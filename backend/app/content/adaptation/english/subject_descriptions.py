@@ -6,7 +6,7 @@ from app.content.adaptation.english.agreement import (
     is_singular_verb,
 )
 from app.content.adaptation.english.appositives import is_appositive
-from app.content.adaptation.english.clauses import Clause, is_age
+from app.content.adaptation.english.clauses import Clause
 from app.content.adaptation.english.conjugation import conjugate_gerund, has_parallel_gerund
 from app.content.adaptation.english.description_tense import is_dated_description
 from app.content.adaptation.english.morphology import is_plural_noun
@@ -20,6 +20,7 @@ from app.content.adaptation.english.noun_phrases import (
     is_plural_phrase,
     is_title,
 )
+from app.content.adaptation.english.parenthetical_bounds import is_age
 from app.content.adaptation.english.passives import choose_participle_copula
 from app.content.adaptation.english.sentence import TaggedSentence
 from app.content.adaptation.english.tagging import Tag, Word, get_word, skip_adverbs
@@ -44,6 +45,8 @@ def describe_subject(
         parenthetical[0].has_form("gerund")
         and not parenthetical[0].is_in("prepositional participles")
         and len(parenthetical) > MIN_DESCRIPTION_WORDS
+        # "managing director" is a role.
+        and not parenthetical[1].is_in("person nouns")
         and clause.is_past
         and clause.verb.lower != "had"
         and clause.subject_index == 0
@@ -67,7 +70,14 @@ def describe_subject(
         and len(parenthetical) > participle_index + 1
         and not has_any_word(parenthetical, "whose")
     ):
-        copula = choose_copula(True, is_plural) if is_dead else copula
+        # "was known as" would suggest that the name has changed.
+        is_lasting = sentence.is_contemporary and parenthetical[0].lower in (
+            "known",
+            "based",
+            "located",
+        )
+        if is_dead or is_lasting:
+            copula = choose_copula(is_dead, is_plural)
         return [copula, sentence.get_text(start, end)]
     # A name such as "Barclays" or "Wales" is singular before a singular verb.
     is_plural = is_plural and not is_singular_verb(clause.verb)

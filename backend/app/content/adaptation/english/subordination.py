@@ -1,10 +1,8 @@
 """Splits off adverbial clauses of contrast, reason and time."""
 
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
-from app.content.adaptation.english.coordination import (
-    expects_complement,
-    has_open_subordinate,
-)
+from app.content.adaptation.english.conjunction_scope import has_open_subordinate
+from app.content.adaptation.english.coordination import expects_complement
 from app.content.adaptation.english.modifier_scope import is_final_modifier, is_final_phrase
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,

@@ -55,7 +55,7 @@ TAGS_BY_CLASS = {
 }
 NOMINAL_TAGS = (Tag.CONTENT, Tag.NAME, Tag.NUMBER, Tag.QUOTATION)
 OBJECT_TAGS = (Tag.DETERMINER, Tag.PRONOUN, Tag.NUMBER, Tag.NAME, Tag.QUOTATION)
-DASHES = ("–", "—", "--")
+DASHES = ("–", "—", "―", "--")
 DELIMITERS = (",", *DASHES)
 SUBJECT_START_TAGS = (*NOMINAL_TAGS, Tag.DETERMINER, Tag.PRONOUN, Tag.ADJECTIVE)
 ADJECTIVE_SUFFIXES = ("ous", "ful", "ical", "ional", "ible", "less", "thier", "iest")

@@ -9,6 +9,7 @@ from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.morphology import conjugate_verb, is_in_class
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
+    is_kind_of,
     is_plural_phrase,
     is_time_expression,
 )
@@ -84,8 +85,12 @@ def ends_with_noun(clause: Clause) -> bool:
     return is_noun and last_word is not clause.verb
 
 
-def has_single_event(clause: Clause) -> bool:
-    """Whether an adverbial after `clause` can only modify its main verb."""
+def has_single_event(clause: Clause, is_after_event: bool = False) -> bool:
+    """Whether an adverbial after `clause` can only modify its main verb.
+
+    With `is_after_event`, the adverbial is "after" and a past clause, which also precedes the main
+    verb if it precedes an infinitive or a gerund.
+    """
     has_gerund = any(
         word.lower.endswith("ing")
         and previous.tag not in (Tag.DETERMINER, Tag.ADJECTIVE, Tag.NAME)
@@ -97,10 +102,9 @@ def has_single_event(clause: Clause) -> bool:
         for previous, word in pairwise(clause.predicate[1:])
     )
     return not (
-        has_gerund
+        (not is_after_event and (has_gerund or has_infinitive(clause.predicate)))
         or has_postmodifier
         or has_finite_verb(clause.predicate[1:])
-        or has_infinitive(clause.predicate)
         or has_any_word(clause.predicate, "named", "called", "modelled", "modeled", "looked")
     )
 
@@ -153,6 +157,9 @@ def is_time_adverbial(subordinator: str, left: Clause, complement: list[Word]) -
         if subordinator == "before":
             return not any(map(is_time_expression, left.predicate)) and not left.is_perfect
         return subordinator != "as" or is_background_event(left, right)
+    # In "defended his actions after the storm", the phrase modifies the noun.
+    if is_kind_of(left.words[-1:], "summative nouns"):
+        return False
     if subordinator == "following":
         return complement[0].tag is Tag.DETERMINER and not has_finite_verb(complement[:3])
     return subordinator == "after" and not has_finite_verb(complement[:3])
@@ -211,7 +218,14 @@ def split_trailing_time(sentence: TaggedSentence, index: int) -> Split:
         return None
     # A comma before "after" attaches the adverbial to the main verb.
     is_detached = has_delimiter and subordinator in ("after", "following") and left.is_simple
-    if not (has_delimiter or ends_with_noun(left)) or not (is_detached or has_single_event(left)):
+    event = parse_clause(complement) if subordinator == "after" and start == index else None
+    is_after_event = bool(event and event.is_certain and event.is_past and not event.adverbial)
+    is_after_event = is_after_event and not (
+        has_any_word(left.words, "before") or left.words[-1].has_form("gerund")
+    )
+    if not (has_delimiter or ends_with_noun(left)) or not (
+        is_detached or has_single_event(left, is_after_event)
+    ):
         return None
     if complement[0].lower.endswith("ing") and complement[0].tag is not Tag.NAME:
         is_earlier = subordinator == "after" and has_single_event(left)

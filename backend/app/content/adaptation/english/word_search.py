@@ -79,3 +79,12 @@ def find_last_word(words: list[Word], spellings: tuple[str, ...]) -> int | None:
 
 def has_lemma_in(words: list[Word], class_name: str) -> bool:
     return any(word.has_lemma_in(class_name) for word in words)
+
+
+def can_be_cleft(words: list[Word]) -> bool:
+    """Whether "it was" starts a clause of `words`, which a later relative may complete."""
+    return any(
+        match_phrase(words, index, ("it was", "it is", "it's"))
+        for index in range(len(words))
+        if get_word(words, index - 1).tag in (Tag.PUNCTUATION, Tag.CONJUNCTION)
+    )

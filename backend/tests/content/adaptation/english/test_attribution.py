@@ -63,7 +63,7 @@ def test_does_not_repeat_participle_as_attribution():
         "behind in the game, saying Lee continued."
     )
     expected = (
-        "The coach defended Chan, whose error put the team behind in "
+        "The coach defended Chan. Chan’s error put the team behind in "
         "the game. The coach said Lee continued."
     )
 

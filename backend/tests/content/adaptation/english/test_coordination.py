@@ -267,3 +267,18 @@ def test_keeps_pair_after_between():
     )
 
     assert split_text(text) == text
+
+
+def test_splits_after_date_without_comma():
+    text = "The council is due to vote on Monday and the new rules will start in the spring."
+
+    assert (
+        split_text(text)
+        == "The council is due to vote on Monday. The new rules will start in the spring."
+    )
+
+
+def test_keeps_clause_with_shared_auxiliary():
+    text = "At least eighty people were killed and 231 injured Saturday in the old market."
+
+    assert split_text(text) == text

@@ -23,3 +23,11 @@ def test_keeps_undated_event_before_a_state():
     text = "When the teacher opened the old wooden box, all the letters were wet."
 
     assert split_text(text) == text
+
+
+def test_splits_after_appositive_of_first_clause():
+    text = "Although the train stops in Leeds, a large city, there are few passengers."
+
+    assert (
+        split_text(text) == "The train stops in Leeds, a large city. But there are few passengers."
+    )

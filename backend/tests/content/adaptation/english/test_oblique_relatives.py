@@ -138,3 +138,18 @@ def test_keeps_object_relative_of_other_verb():
     text = "The council voted for a new swimming pool, which the mayor opened in May."
 
     assert split_text(text) == text
+
+
+def test_splits_possessive_relative_of_name():
+    text = "The prize for courage went to Ann Lee, whose boat rescued two swimmers."
+
+    assert (
+        split_text(text)
+        == "The prize for courage went to Ann Lee. Ann Lee’s boat rescued two swimmers."
+    )
+
+
+def test_keeps_possessive_relative_with_own_subject():
+    text = "The prize for courage went to Ann Lee, whose boat he had borrowed."
+
+    assert split_text(text) == text

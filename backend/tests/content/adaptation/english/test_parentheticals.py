@@ -82,3 +82,38 @@ def test_keeps_contrast_with_main_clause():
         split_text(text, lesson=NEWS)
         == "But Ann Lee doubts that the plan will work. Ann Lee is the head of the clinic."
     )
+
+
+def test_splits_role_with_inner_appositive():
+    text = "Ann Lee, a nurse at Elm House, a care company, said that the roof leaked."
+
+    assert split_text(text, lesson=NEWS) == (
+        "Ann Lee is a nurse at Elm House. Elm House is a care company. Ann Lee said that the "
+        "roof leaked."
+    )
+
+
+def test_moves_long_role_after_main_clause():
+    text = (
+        "On Monday, the head of the clinic, Ann Lee, said that the new ward would open in the"
+        " first week of May."
+    )
+
+    assert split_text(text, lesson=NEWS) == (
+        "On Monday, Ann Lee said that the new ward would open in the first week of May. Ann "
+        "Lee is the head of the clinic."
+    )
+
+
+def test_uses_present_tense_for_lasting_name():
+    text = "The process, known as sand filtering, cleaned the water of the whole town."
+
+    assert split_text(text, lesson=NEWS) == (
+        "The process is known as sand filtering. The process cleaned the water of the whole town."
+    )
+
+
+def test_keeps_role_that_is_one_of_two_subjects():
+    text = "The town council and its leader, Ann Lee, have opened a new library."
+
+    assert split_text(text, lesson=NEWS) == text

@@ -217,3 +217,24 @@ def test_keeps_final_period_of_repeated_initialism():
         split_text(text)
         == "The U.S. signed the treaty in the spring. The U.S. opened a new office."
     )
+
+
+def test_splits_second_verb_in_another_tense():
+    text = "The school opened in a small barn and still uses the same bell."
+
+    assert (
+        split_text(text)
+        == "The school opened in a small barn. The school still uses the same bell."
+    )
+
+
+def test_keeps_tally_with_shared_adverbial():
+    text = "The storm killed two people and injured five in the north of the island."
+
+    assert split_text(text) == text
+
+
+def test_keeps_verb_that_may_continue_a_finding():
+    text = "The court found this amounted to a serious crime, and meant that the sale was void."
+
+    assert split_text(text) == text

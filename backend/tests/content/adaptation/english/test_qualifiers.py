@@ -56,3 +56,11 @@ def test_keeps_source_before_a_result():
     text = "The river rose by two metres, according to the water board, flooding the lower town."
 
     assert split_text(text) == text
+
+
+def test_splits_record():
+    text = "The river rose to five metres on Friday, its highest level since the great flood."
+
+    assert split_text(text) == (
+        "The river rose to five metres on Friday. This was its highest level since the great flood."
+    )

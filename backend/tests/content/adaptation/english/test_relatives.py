@@ -217,3 +217,9 @@ def test_keeps_relative_before_with_phrase():
     )
 
     assert split_text(text) == text
+
+
+def test_keeps_relative_that_completes_a_cleft():
+    text = "In the end, it was their defence, as much as their speed, which won the match."
+
+    assert split_text(text) == text

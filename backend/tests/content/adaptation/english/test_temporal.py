@@ -100,3 +100,17 @@ def test_keeps_adverbial_before_reported_claim():
     text = "The mayor told some reporters on Monday as he left the hall that the pool was closed."
 
     assert split_text(text) == text
+
+
+def test_splits_earlier_event_after_infinitive():
+    text = "The band was forced to cancel two concerts after the singer lost her voice."
+
+    assert split_text(text) == (
+        "The band was forced to cancel two concerts. This was after the singer lost her voice."
+    )
+
+
+def test_keeps_phrase_that_modifies_an_action_noun():
+    text = "The mayor strongly defended the council's actions after the great storm of last winter."
+
+    assert split_text(text) == text
