@@ -11,6 +11,7 @@ import {
   Volume2,
 } from "lucide-react";
 import PropTypes from "prop-types";
+import { useRef } from "react";
 import { useTranslation } from "react-i18next";
 import { saveReview } from "../../../api/lessons";
 import { useLessonAction } from "../../../hooks/useLessonChanges";
@@ -49,15 +50,22 @@ function listAnswerGroups({ answerKeys, inlineAnswers, areInlineAnswersShown }) 
 /** What a teacher should check or decide in a lesson, each with the way to resolve it. */
 export default function AttentionList({ lesson, onOpenTab }) {
   const { t } = useTranslation("lessons");
+  const cardRef = useRef(null);
   const review = useLessonAction(lesson, saveReview);
   const answerGroups = listAnswerGroups(lesson);
   const { originalFile } = lesson;
   const otherWarnings = lesson.warnings.filter((text) => !lesson.holdWarnings.includes(text));
   const undescribedCount = lesson.pictures.filter((picture) => !picture.description).length;
 
+  function saveChange(change) {
+    // The pressed button is disabled, and then removed.
+    cardRef.current.focus({ preventScroll: true });
+    review.mutate(change);
+  }
+
   function renderReviewButton(label, change) {
     return (
-      <Button variant="secondary" disabled={review.isPending} onClick={() => review.mutate(change)}>
+      <Button variant="secondary" disabled={review.isPending} onClick={() => saveChange(change)}>
         {label}
       </Button>
     );
@@ -153,7 +161,11 @@ export default function AttentionList({ lesson, onOpenTab }) {
           tone: "success",
         };
 
-  return <Card {...header}>{items.length > 0 && <ul className="divide-y">{items}</ul>}</Card>;
+  return (
+    <Card ref={cardRef} tabIndex={-1} {...header}>
+      {items.length > 0 && <ul className="divide-y">{items}</ul>}
+    </Card>
+  );
 }
 
 AttentionList.propTypes = {

@@ -62,6 +62,14 @@ test.each([
   expect(saveReview).toHaveBeenLastCalledWith(lesson, { areInlineAnswersShown: expected });
 });
 
+test("the focus stays in the list after a decision", async () => {
+  const { userEvent } = renderList(LESSON);
+
+  await userEvent.click(await screen.findByRole("button", { name: "Keep hidden" }));
+
+  expect(screen.getByRole("region", { name: /attention/i })).toHaveFocus();
+});
+
 test("the reason for a hold is shown once and cannot be dismissed", async () => {
   renderList(HELD_LESSON);
 
