@@ -282,4 +282,11 @@
     width: 1.3em;
     height: 1.3em;
   }
+
+  /* A heading's word and picture do not fit one line of a phone. */
+  @media (width < 30rem) {
+    [data-level] & {
+      display: none;
+    }
+  }
 }
