@@ -142,7 +142,7 @@ def accepts_demonstrative(verb: Word, next_word: Word, is_title: bool) -> bool:
         )
         return next_word.tag is not Tag.PREPOSITION and not is_verb
     main_verb = next_word if verb.tag is Tag.AUXILIARY else verb
-    return main_verb.lower in ("be", "been") or main_verb.has_lemma_in("inanimate-subject verbs")
+    return main_verb.lower == "be" or main_verb.has_lemma_in("inanimate-subject verbs")
 
 
 def refer_to_antecedent(
@@ -181,6 +181,11 @@ def refer_to_antecedent(
         )
     has_clausal_antecedent = verb.has_lemma_in("result verbs") or next_word.has_lemma_in(
         "result verbs"
+    )
+    # "which would have given" imagines the result of the whole clause.
+    has_clausal_antecedent = has_clausal_antecedent or (verb.lower, next_word.lower) == (
+        "would",
+        "have",
     )
     has_clausal_antecedent = has_clausal_antecedent and not has_any_word(
         words[:index][-8:], "said", "says"

@@ -30,6 +30,7 @@ from app.content.adaptation.english.sentence import Split, TaggedSentence
 from app.content.adaptation.english.tagging import (
     DELIMITERS,
     NOMINAL_TAGS,
+    Finiteness,
     Tag,
     Word,
     get_word,
@@ -66,8 +67,10 @@ def is_appositive(phrase: list[Word]) -> bool:
         (i for i, word in enumerate(phrase) if word.tag in (Tag.RELATIVE, Tag.SUBORDINATOR)), None
     )
     nominal = phrase[:clause_index]
-    if has_finite_verb(nominal) or has_any_word(
-        nominal, "said", "says", "revealed", "showed", "being"
+    if (
+        has_finite_verb(nominal)
+        or head.lower in ("latter", "former")
+        or has_any_word(nominal, "said", "says", "revealed", "showed", "being", "having", "ruled")
     ):
         return False
     is_bare = (
@@ -121,6 +124,11 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
     # In "Days after she left, the court ruled", the main clause is still to come.
     if has_any_word(left.subject, "after", "before", "since"):
         return None
+    # In "But, she said, the fact that", the claim is still to come.
+    if words[index - 1].lower in ("said", "says") and not any(
+        word.finiteness or word.tag is Tag.QUOTATION for word in words[: index - 1]
+    ):
+        return None
     # In "It was Ann Lee, a nurse, who came", the relative completes the main clause.
     is_cleft = can_be_cleft(left.words) and has_any_word(phrase, "who")
     if is_cleft or is_plural_phrase(phrase):
@@ -130,6 +138,7 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
     is_speaker = left.words[0].tag is Tag.QUOTATION or has_any_word(
         words[:index][-5:], "said", "says"
     )
+    is_speaker = is_speaker and not has_any_word(words[:index][-4:], "that")
     # In "said Ann Lee, a nurse, in a speech", a missing comma hides the end of the appositive.
     if is_speaker and (has_word_in(phrase, "utterance nouns") or is_time_expression(phrase[-1])):
         return None
@@ -159,7 +168,9 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
         if not is_identifying(left, phrase, words[index].lower):
             return None
         # "This was a port" would suggest that it no longer is.
-        is_lasting = words[index - 1].tag is Tag.NAME and not any(map(is_past_tense, phrase))
+        is_lasting = not any(
+            is_past_tense(word) for word in phrase if word.finiteness is Finiteness.CERTAIN
+        )
         is_past = is_past and not (is_lasting and name_copula == "is")
     if not is_affirmative_fact(left):
         return None

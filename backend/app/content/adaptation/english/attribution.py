@@ -24,7 +24,8 @@ def parse_attribution(words: list[Word]) -> tuple[list[Word], Word] | None:
     if any(word.tag in (Tag.PUNCTUATION, Tag.QUOTATION, Tag.RELATIVE) for word in words):
         return None
     if get_word(words, 0).lower in ("said", "says"):
-        return None if len(words) == 1 or has_finite_verb(words[1:]) else (words[1:], words[0])
+        is_speaker = get_word(words, 1).tag in SUBJECT_START_TAGS and not has_finite_verb(words[1:])
+        return (words[1:], words[0]) if is_speaker else None
     clause = parse_clause(words)
     if not clause or clause.subject_index or not clause.subject:
         return None
@@ -89,7 +90,11 @@ def abbreviate_attribution(sentence: TaggedSentence, comma_index: int) -> Styled
     words = sentence.words[comma_index + 1 :]
     # In ", her lawyer, Ann Lee, said", the speaker precedes the comma.
     # A quotation is one word here, but too long to repeat.
-    if len(words) == 1 or any(word.tag is Tag.QUOTATION for word in words):
+    if (
+        len(words) == 1
+        or words[0].lower == "told"
+        or any(word.tag is Tag.QUOTATION for word in words)
+    ):
         return None
     if len(words) <= MAX_REPEATED_ATTRIBUTION_WORDS:
         return sentence.get_text(comma_index + 1)
@@ -125,8 +130,12 @@ def split_attributed_claim(
     if not (abbreviation and parts) or not all(part.text.endswith(".") for part in parts):
         return None
     attributions = (sentence.get_text(comma_index + 1), abbreviation)
+    # The period of a final abbreviation such as "Va." stays before the comma.
+    claim_ending = sentence.get_text(0, comma_index).text.split()[-1]
     return [
-        build_sentence(join_texts([part[:-1], ","]), attribution)
+        build_sentence(
+            join_texts([part if part.text.endswith(claim_ending) else part[:-1], ","]), attribution
+        )
         for part, attribution in zip(parts, attributions, strict=True)
     ]
 

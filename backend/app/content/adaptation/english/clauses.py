@@ -148,7 +148,10 @@ def is_better_candidate(words: list[Word], index: int, previous_index: int | Non
     if words[previous_index + 1].lower == "by" and words[index - 1].tag is Tag.NAME:
         return get_word(words, index + 1).tag is Tag.DETERMINER
     is_after_noun = previous_index == index - 1 and not words[previous_index].has_form("past")
-    return is_after_noun and get_word(words, index + 1).tag is not Tag.CONTENT
+    # In "rebel forces launched attacks", the first candidate is nearly always a noun.
+    is_noun = words[previous_index].is_in("plural homographs") and words[index].has_form("past")
+    is_noun = is_noun and not words[index].is_in("adjectival participles")
+    return is_after_noun and (is_noun or get_word(words, index + 1).tag is not Tag.CONTENT)
 
 
 def find_main_verb(words: list[Word], subject_index: int) -> int | None:

@@ -56,6 +56,24 @@ def has_spliced_clause(clause: Clause) -> bool:
     return False
 
 
+def shares_phrase(left: Clause, right: Clause) -> bool:
+    """Whether an "and" with no comma continues a phrase that began in `left`."""
+    first_word = right.words[right.subject_index]
+    # As in "the house he and his wife built" and "in Leeds and in York where it rained".
+    if left.words[-1].is_in("subject-only pronouns") or has_any_word(right.adverbial, "where"):
+        return True
+    if first_word.tag is Tag.PRONOUN:
+        return False
+    # "Two died and five were hurt in the fire" has one adverbial for both verbs.
+    is_tally = first_word.tag is Tag.NUMBER and len(left.predicate) <= 2 < len(right.predicate)
+    is_tally = is_tally and left.words[-1].verb is not None
+    # "and more flights expected" shares an auxiliary.
+    is_elliptical = len(right.predicate) == 1 and right.verb.has_lemma_in("reporting verbs")
+    is_in_claim = left.verb.lower == "told" and has_embedded_subject(left.predicate[1:])
+    is_stranded = left.words[-1].tag is Tag.PREPOSITION and not left.words[-1].is_in("particles")
+    return is_tally or is_elliptical or is_in_claim or is_stranded
+
+
 def is_safe_and_clause(left: Clause, right: Clause, has_delimiter: bool) -> bool:
     """Rule out an "and" that joins two nouns, or two parts of a subordinate clause."""
     # With no list before it, ", and" introduces a clause even if the verb may be a participle.
@@ -83,6 +101,8 @@ def is_safe_and_clause(left: Clause, right: Clause, has_delimiter: bool) -> bool
     if is_in_subject or has_spliced_clause(left):
         return False
     first_word = right.words[right.subject_index]
+    if not has_delimiter and shares_phrase(left, right):
+        return False
     if first_word.tag is Tag.PRONOUN and (has_delimiter or left.is_simple):
         return True
     if any(word.has_lemma_in("clause-taking verbs") for word in left.predicate):

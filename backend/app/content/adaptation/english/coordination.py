@@ -88,6 +88,21 @@ def is_elliptical(clause: Clause) -> bool:
     """Whether `clause` is "two days later was sent" or "from others they live with"."""
     is_time = get_word(clause.words, clause.verb_index - 1).lower in ("later", "earlier", "ago")
     is_phrase = clause.words[0].tag is Tag.PREPOSITION and not has_any_word(clause.adverbial, ",")
+    # As in "taken to Leeds, he said", "this time will win" and "the way this is done".
+    is_participle = (
+        clause.subject_index > 0
+        and clause.words[0].has_form("participle")
+        and not clause.words[0].has_form("base")
+    )
+    is_embedded = (
+        len(clause.subject) > 1
+        and clause.subject[-1].lower == "this"
+        and clause.subject[-2].tag is Tag.CONTENT
+    )
+    if (is_participle and clause.verb.has_lemma_in("speech verbs")) or is_embedded:
+        return True
+    if [word.lower for word in clause.subject] == ["this", "time"]:
+        return True
     return (is_time and any(map(is_time_expression, clause.subject[-1:]))) or (
         is_phrase and clause.words[-1].tag is Tag.PREPOSITION
     )

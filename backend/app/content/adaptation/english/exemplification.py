@@ -120,7 +120,7 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
         return None
     if is_time_expression(words[index - 1]) and examples[0].has_form("gerund"):
         return None
-    is_list = has_any_word(examples, "and", "or") or is_plural_phrase(examples)
+    is_list = has_any_word(examples, "and", "or") or is_plural_noun(find_head_noun(examples).lower)
     if words[marker_index].lower == "such":
         prefix = "examples include" if is_list else "one example is"
     elif has_any_word(left.words[-4:], "kinds", "types", "forms", "sorts") or (

@@ -84,6 +84,9 @@ def split_leading_gerund(sentence: TaggedSentence, index: int) -> Split:
     gerund = get_word(words, gerund_index)
     if not (clause and clause.verb.verb and gerund.verb) or has_negation(words):
         return None
+    # In "Rather than waiting, she said, they will act", the phrase is part of a claim.
+    if clause.verb.has_lemma_in("assertive verbs") or has_any_word(clause.words, "instead"):
+        return None
     # After "Instead of waiting, she needs to act", she may still be waiting.
     if clause.verb.has_lemma_in("catenative verbs") and clause.verb.has_lemma_in(
         "intensional verbs"

@@ -55,7 +55,7 @@ def has_definite_comparative(words: list[Word]) -> bool:
 
 def can_end_in_list(clause: Clause) -> bool:
     """Whether the predicate of `clause` has a delimiter, other than in "Lima, central Peru"."""
-    delimiter_index = find_last_word(clause.predicate, DELIMITERS)
+    delimiter_index = find_last_word(clause.predicate, (*DELIMITERS, ":"))
     if delimiter_index is None:
         return False
     previous, _, *item = clause.predicate[delimiter_index - 1 :]

@@ -55,6 +55,9 @@ def resumes_outer_clause(host: list[Word], following: list[Word]) -> bool:
         "including",
         "like",
     )
+    # In "“A,” said Ann Lee, a nurse, “but B”", the quotation continues.
+    if first_word.tag is Tag.QUOTATION and host and host[0].tag is Tag.QUOTATION:
+        return first_word.token.text[1:2].islower()
     is_date = first_word.lower in ("early", "late") and has_word_in(following[:3], "calendar words")
     is_adjunct = is_phrase or is_date or first_word.is_in("adjunct markers")
     return is_predicate or is_clause or is_complement or is_adjunct

@@ -62,7 +62,10 @@ def can_continue_inner_clause(left: Clause, verb: Word, has_delimiter: bool) -> 
         return True
     if is_past_tense(verb) != left.is_past or has_lemma_in(left.predicate, "clause-taking verbs"):
         return True
-    if has_any_word(complement, "who") and not has_delimiter:
+    has_open_relative = has_any_word(complement, "who") or (
+        has_any_word(complement, "that") and verb.is_in("forms of have")
+    )
+    if has_open_relative and not has_delimiter:
         return True
     inner_verbs = [word for word in complement if word.finiteness]
     if not inner_verbs and has_any_word(complement, "that", "when", "because", "if"):
@@ -165,7 +168,7 @@ def split_predicates(sentence: TaggedSentence, index: int) -> Split:
     subject = "it" if is_demonstrative else sentence.refer_to_subject(left)
     auxiliary = (
         find_shared_auxiliary(left, words, verb_index)
-        if words[index].lower != "," and left.is_simple
+        if words[index].lower != "," and left.is_simple and rest_index == index + 1
         else None
     )
     if subject == "they" and is_singular_verb(verb):

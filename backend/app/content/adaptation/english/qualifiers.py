@@ -1,8 +1,7 @@
 """Turns a final phrase of cause, concession or source into a sentence."""
 
-from itertools import pairwise
-
 from app.content.adaptation.english.clauses import parse_closed_clause
+from app.content.adaptation.english.coordination import expects_complement
 from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.noun_phrases import choose_copula
 from app.content.adaptation.english.sentence import Split, TaggedSentence
@@ -10,11 +9,30 @@ from app.content.adaptation.english.subordination import is_clausal_antecedent
 from app.content.adaptation.english.tagging import (
     DELIMITERS,
     Tag,
+    Word,
+    get_word,
 )
-from app.content.adaptation.english.word_search import has_infinitive, match_phrase
+from app.content.adaptation.english.word_search import has_any_word, has_infinitive, match_phrase
 from app.content.adaptation.language_data import get_rule
 
 MIN_COMPLEMENT_WORDS = 3
+
+
+def resumes_main_clause(complement: list[Word]) -> bool:
+    """Whether a phrase after a comma, as in "according to X, not B", modifies the main clause."""
+    has_name = any(word.tag is Tag.NAME for word in complement)
+    for index, word in enumerate(complement):
+        following, second_word = get_word(complement, index + 1), get_word(complement, index + 2)
+        if word.lower in DELIMITERS and (
+            following.tag in (Tag.ADVERB, Tag.QUOTATION)
+            or following.is_in("resumptive words")
+            or following.has_form("gerund")
+            or (following.lower == "and" and second_word.verb)
+            or (following.lower == "the" and second_word.is_in("sentence adverbs"))
+            or (following.lower == "which" and not has_name)
+        ):
+            return True
+    return False
 
 
 def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
@@ -27,9 +45,11 @@ def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
     left = parse_closed_clause(words[:index]) if qualifier else None
     if not (qualifier and left and is_final_phrase(words, index + 1)):
         return None
-    if left.words[-1].tag is Tag.CONJUNCTION or (
-        qualifier != "according to" and not is_clausal_antecedent(left)
-    ):
+    # In "A, said X, and B, according to Y", the source covers B alone.
+    if has_any_word(left.predicate[1:-1], "said", "says") and has_any_word(left.predicate, "and"):
+        return None
+    is_open = expects_complement(left.words[-1]) and not left.words[-1].is_in("particles")
+    if is_open or (qualifier != "according to" and not is_clausal_antecedent(left)):
         return None
     if match_phrase(words, 0, ("this is", "this was")) and qualifier != "according to":
         return None
@@ -51,17 +71,7 @@ def split_final_qualifier(sentence: TaggedSentence, index: int) -> Split:
     # "This was part of Spain" would suggest that it no longer is.
     if qualifier == "part of the" and words[index - 1].tag is Tag.NAME and left.is_past:
         return None
-    has_name = any(word.tag is Tag.NAME for word in words[start:])
-    # In "according to X, not B" and "according to X, causing B", the main clause resumes.
-    if any(
-        word.lower == ","
-        and (
-            after.lower == "not"
-            or after.has_form("gerund")
-            or (after.lower == "which" and not has_name)
-        )
-        for word, after in pairwise(words[start:])
-    ):
+    if resumes_main_clause(words[start:]):
         return None
     # "This compares with" needs a figure on each side.
     has_figures = all(

@@ -4,7 +4,7 @@ import re
 from collections.abc import Callable, Set
 from functools import cached_property
 
-from app.content.adaptation.english.agreement import choose_pronoun
+from app.content.adaptation.english.agreement import choose_pronoun, is_plural_verb
 from app.content.adaptation.english.clauses import Clause, parse_clause
 from app.content.adaptation.english.description_tense import is_past_description, reports_death
 from app.content.adaptation.english.morphology import choose_article, is_plural_noun
@@ -21,7 +21,7 @@ from app.content.adaptation.english.noun_phrases import (
     remove_title,
 )
 from app.content.adaptation.english.tagging import NOMINAL_TAGS, Tag, Word, get_word, tag_words
-from app.content.adaptation.english.word_search import has_any_word, has_word_in
+from app.content.adaptation.english.word_search import has_any_word, has_word_in, match_phrase
 from app.content.adaptation.styled_text import StyledText, join_texts
 from app.content.adaptation.tokens import (
     EDGE_CHARACTERS,
@@ -34,7 +34,7 @@ MAX_REPEATED_SUBJECT_WORDS = 5
 MAX_BARE_SUBJECT_WORDS = 3
 # A spaced hyphen between two words, unlike one between numbers or variables, is a dash.
 HYPHEN_DASH_PATTERN = re.compile(r"(?<=[^\W\d]{2}|\d{2}|[^\W\d][)”\"]) - (?=[^\W\d]{2}|[aI] )")
-INITIALISM_PATTERN = re.compile(r"(?:[A-Z]\.){2}$")
+ABBREVIATION_PATTERN = re.compile(r"(?:[A-Z]\.[A-Z]|\b(?:Jr|Sr|Inc|Co|Corp))\.$")
 OPERATOR_PATTERN = re.compile(r"[=+×÷<>]")
 
 
@@ -132,7 +132,7 @@ class TaggedSentence:
         """Return `phrase` as it is written in the middle of a sentence."""
         end = phrase[-1].token.end
         # The last period of "U.S." is no part of its token.
-        end += bool(INITIALISM_PATTERN.search(self.styled.text, phrase[0].token.start, end + 1))
+        end += bool(ABBREVIATION_PATTERN.search(self.styled.text, phrase[0].token.start, end + 1))
         text = self.styled[phrase[0].token.start : end]
         return text.lowercase_initial() if self.is_common_word(phrase[0]) else text
 
@@ -194,9 +194,21 @@ class TaggedSentence:
         subject = clause.core_subject
         # In "The mayor, Ann Lee, spoke", the name identifies the subject.
         appositive = clause.subject[len(subject) + 1 : -1]
+        # "Ann Lee, along with Bo Chan, argue" has a plural subject.
+        if match_phrase(appositive, 0, ("along with", "together with")) and is_plural_verb(
+            clause.verb
+        ):
+            return "they"
         is_role = is_person_phrase(subject) and not is_plural_phrase(subject)
         if len(appositive) > 1 and find_name_start(appositive) == 0 and is_role:
             return self.copy_phrase(appositive)
+        # "An acid is" is generic, and "the acid" would be one particular acid.
+        if (
+            len(subject) == 2
+            and subject[0].lower in ("a", "an")
+            and clause.verb.lower in ("is", "can")
+        ):
+            return self.copy_phrase(subject)
         # In "The ship at the front met a larger ship", "the ship" could denote either.
         is_long = len(subject) > MAX_REPEATED_SUBJECT_WORDS
         if is_long and has_any_word(clause.predicate, find_head_noun(subject).lower):

@@ -76,6 +76,9 @@ def describe_subject(
             "based",
             "located",
         )
+        is_lasting = is_lasting or (
+            parenthetical[0].lower == "also" and subject[-1].tag is Tag.CONTENT
+        )
         if is_dead or is_lasting:
             copula = choose_copula(is_dead, is_plural)
         return [copula, sentence.get_text(start, end)]

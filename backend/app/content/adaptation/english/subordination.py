@@ -1,5 +1,7 @@
 """Splits off adverbial clauses of contrast, reason and time."""
 
+from itertools import pairwise
+
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
 from app.content.adaptation.english.conjunction_scope import has_open_subordinate
 from app.content.adaptation.english.coordination import expects_complement
@@ -175,6 +177,10 @@ def split_trailing_reason(sentence: TaggedSentence, index: int) -> Split:
         return None
     is_final = is_final_modifier(right.words, right.verb_index) or not has_any_word(
         right.predicate, "and", "but", "so", "yet", ";", ":", *DASHES
+    )
+    # In "admits A because B but denies C", the main clause resumes.
+    is_final = is_final and not any(
+        word.lower == "but" and after.verb for word, after in pairwise(right.predicate)
     )
     # A comma before "because" puts the reason outside a negation, and so does "cannot".
     is_antecedent = is_clausal_antecedent(left) or (

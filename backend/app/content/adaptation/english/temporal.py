@@ -9,6 +9,7 @@ from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.morphology import conjugate_verb, is_in_class
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
+    find_head_noun,
     is_kind_of,
     is_plural_phrase,
     is_time_expression,
@@ -22,6 +23,7 @@ from app.content.adaptation.english.tagging import (
     Tag,
     Word,
     get_word,
+    skip_adverbs,
 )
 from app.content.adaptation.english.word_search import (
     has_any_word,
@@ -161,7 +163,11 @@ def is_time_adverbial(subordinator: str, left: Clause, complement: list[Word]) -
     if is_kind_of(left.words[-1:], "summative nouns"):
         return False
     if subordinator == "following":
-        return complement[0].tag is Tag.DETERMINER and not has_finite_verb(complement[:3])
+        # "following the Carolinas" names a predecessor, not an event.
+        is_event = (
+            complement[0].tag is Tag.DETERMINER and find_head_noun(complement).tag is not Tag.NAME
+        )
+        return is_event and not has_finite_verb(complement[:3])
     return subordinator == "after" and not has_finite_verb(complement[:3])
 
 
@@ -193,6 +199,16 @@ def split_trailing_time(sentence: TaggedSentence, index: int) -> Split:
     has_delimiter = words[start - 1].lower in DELIMITERS
     left = parse_closed_clause(words[: start - has_delimiter])
     if not (left and is_final_phrase(words, index)):
+        return None
+    # "the Friday after Easter" is one date, and a later ", rising" belongs to the main clause.
+    is_relative_date = left.words[-2:][0].lower == "the" and is_time_expression(left.words[-1])
+    has_later_gerund = any(
+        word.lower == ","
+        and get_word(complement, skip_adverbs(complement, i + 1)).has_form("gerund")
+        and get_word(complement, i + 1).lower != "including"
+        for i, word in enumerate(complement)
+    )
+    if is_relative_date or has_later_gerund:
         return None
     # The claim of "told us as he left that B" is still to come.
     if left.verb.lower in ("told", "said") or (

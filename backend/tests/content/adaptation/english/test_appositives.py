@@ -1,6 +1,6 @@
 import pytest
 
-from tests.content.adaptation.english.sentences import split_text
+from tests.content.adaptation.english.sentences import NEWS, split_text
 
 
 @pytest.mark.parametrize(
@@ -164,3 +164,17 @@ def test_keeps_list_with_as_well_as():
     )
 
     assert split_text(text) == text
+
+
+def test_keeps_role_before_rest_of_quotation():
+    text = "“It is a good start,” said Ann Lee, a nurse at the clinic, “but we need more.”"
+
+    assert split_text(text, lesson=NEWS) == text
+
+
+def test_identifies_lasting_thing_in_present_tense():
+    text = "The floods badly damaged the hotel industry, a sector with many young workers."
+
+    assert split_text(text, lesson=NEWS) == (
+        "The floods badly damaged the hotel industry. This is a sector with many young workers."
+    )

@@ -83,3 +83,12 @@ def test_keeps_claim_whose_comma_is_inside_a_quotation():
     text = "The new rule is fair because the old rule was “far too strict,” Ann Lee said."
 
     assert split_text(text) == text
+
+
+def test_keeps_speaker_with_role_before_verb():
+    text = (
+        "The storm damaged seven houses and a school on Monday night, the mayor, Ann Lee, "
+        "said in a letter."
+    )
+
+    assert split_text(text) == text

@@ -282,3 +282,15 @@ def test_keeps_clause_with_shared_auxiliary():
     text = "At least eighty people were killed and 231 injured Saturday in the old market."
 
     assert split_text(text) == text
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        "The driver was very surprised she and the children in the car were stopped.",
+        "At least two people died and five were hurt in the fire at the old mill.",
+        "The runner has many loyal fans but this time will face a much faster rival.",
+    ],
+)
+def test_keeps_and_inside_a_phrase(text):
+    assert split_text(text) == text

@@ -238,3 +238,9 @@ def test_keeps_verb_that_may_continue_a_finding():
     text = "The court found this amounted to a serious crime, and meant that the sale was void."
 
     assert split_text(text) == text
+
+
+def test_repeats_generic_indefinite_subject():
+    text = "An alkali is the opposite of an acid and can burn the skin."
+
+    assert split_text(text) == "An alkali is the opposite of an acid. An alkali can burn the skin."

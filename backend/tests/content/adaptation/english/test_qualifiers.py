@@ -64,3 +64,17 @@ def test_splits_record():
     assert split_text(text) == (
         "The river rose to five metres on Friday. This was its highest level since the great flood."
     )
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        (
+            "The price of bread stayed at two pounds, according to the bakers, well below the "
+            "price last year."
+        ),
+        ("The rent for the small room by the station was, according to the owner, “about right”."),
+    ],
+)
+def test_keeps_source_inside_main_clause(text):
+    assert split_text(text) == text

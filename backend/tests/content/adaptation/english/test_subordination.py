@@ -143,3 +143,12 @@ def test_keeps_elliptical_concession():
     text = "The new rule would effectively, although not officially, end the sale of fireworks."
 
     assert split_text(text) == text
+
+
+def test_keeps_reason_before_second_main_verb():
+    text = (
+        "The driver admits shouting at the woman because she blocked the road but denies the "
+        "threat."
+    )
+
+    assert split_text(text) == text

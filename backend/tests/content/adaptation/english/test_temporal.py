@@ -114,3 +114,11 @@ def test_keeps_phrase_that_modifies_an_action_noun():
     text = "The mayor strongly defended the council's actions after the great storm of last winter."
 
     assert split_text(text) == text
+
+
+def test_keeps_date_relative_to_a_holiday():
+    text = (
+        "The spring fair began in the old town on the Friday after the long Easter holiday weekend."
+    )
+
+    assert split_text(text) == text
