@@ -31,7 +31,7 @@ def is_left_of(left: Box, right: Box) -> bool:
 
 def is_before(first: Box, second: Box) -> bool:
     """Return whether `first` is read before `second`, both by rows and by columns."""
-    is_diagonal = first.bottom < second.top and first.right < second.left
+    is_diagonal = first.bottom < second.top and first.center[0] < second.left
     return is_diagonal or is_above(first, second) or is_left_of(first, second)
 
 

@@ -209,12 +209,12 @@ class Canvas:
             return
         if (
             previous
+            and abs(previous.baseline - span.baseline) < 0.1
             and previous.style is span.style
             and previous.content_id == span.content_id
             and previous.is_artifact == span.is_artifact
             and previous.is_invisible == span.is_invisible
             and not (is_wide_space(previous.text) or is_wide_space(span.text))
-            and abs(previous.baseline - span.baseline) < 0.1
             and -0.3 < (gap := (span.left - previous.right) / span.size) < SPAN_GAP
             and not (
                 self.has_overlays

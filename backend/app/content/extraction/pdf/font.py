@@ -12,6 +12,7 @@ from pypdf.generic import DecodedStreamObject, DictionaryObject, NameObject, Str
 from app.content.extraction.fonts import (
     AVERAGE_WIDTH,
     MONOSPACE_WIDTH,
+    PRIVATE_USE_OFFSET,
     decode_private_use,
     decode_symbols,
     get_symbol_table,
@@ -25,6 +26,7 @@ from app.content.extraction.pdf.math_fonts import (
     MathFont,
     classify_math_font,
     get_extension_characters,
+    read_named_symbols,
     repair_cambria_math,
 )
 from app.content.extraction.pdf.objects import get_dictionary, get_entry, get_list, resolve_object
@@ -141,6 +143,9 @@ class Font:
         else:
             codes = [code for code in range(256) if self.widths[code] and code not in mapped]
             characters = decode_with_pypdf(resource, codes) if codes else {}
+            program = get_entry(get_dictionary(resource, "/FontDescriptor"), "/FontFile")
+            if self.is_math and encoding is None and isinstance(program, StreamObject):
+                characters |= read_named_symbols(program.get_data())
             if is_tex_bitmap_font(resource):
                 characters |= choose_tex_encoding(codes)
         return characters | {code: self.normalize_text(text) for code, text in mapped.items()}
@@ -152,9 +157,11 @@ class Font:
             return text[::-1]
         if self.math_font is MathFont.WEB:
             text = WEB_MATH_ALIASES.get(text, text)
-        if self.name.startswith("Wingdings"):
+        if self.name.startswith(("Wingdings", "Webdings")):
             # macOS maps a dingbat to the Latin-1 character that has its code.
-            return decode_symbols(text, self.name)
+            symbol = decode_symbols(text, self.name)
+            is_unknown = symbol == text and len(text) == 1 and "!" <= text <= "\xff"
+            return chr(PRIVATE_USE_OFFSET + ord(text)) if is_unknown else symbol
         return decode_private_use(normalize_math_letter(text), self.name.removeprefix("Open"))
 
 

@@ -95,6 +95,7 @@ def join_fraction(page: Page, bar: Rule) -> None:
         right=bar.end,
         baseline=neighbor.baseline if neighbor else bar.position + BAR_HEIGHT * size,
         style=first.style._replace(font_size=size, is_italic=False),
+        is_stacked=True,
     )
     replace_spans(page, numerator.spans + denominator.spans, fraction)
     page.has_formulas = True

@@ -7,7 +7,10 @@ from app.content.extraction.pdf.page import Page
 
 WORD_PATTERN = re.compile(r"\S*[^\W\d_]{2}\S*")
 # A legacy font for another script puts its letters at the codes of Latin letters and signs.
-LEGACY_WORD_PATTERN = re.compile(r"[^\W\d_][;%,@^|`~¼½¾§¨¿¡][^\W\d_]|[a-z]{2}[A-Z][a-z]?\b")
+# The rare character comes first, which makes the search faster.
+LEGACY_WORD_PATTERN = re.compile(
+    r"[;%,@^|`~¼½¾§¨¿¡A-Z](?:(?<=[^\W\d_][^A-Z])[^\W\d_]|(?<=[a-z]{2}[A-Z])[a-z]?\b)"
+)
 # Words in programs and addresses look the same.
 TECHNICAL_WORD_PATTERN = re.compile(r"[()\[\]{}_]|://|@\w+\.")
 MIN_GARBLED_WORD_COUNT, MIN_GARBLED_FRACTION = 6, 0.12
@@ -28,6 +31,8 @@ def has_legacy_encoding(text: str) -> bool:
 
 def has_unassigned_characters(text: str) -> bool:
     """Return whether `text` has code points that are not characters. New emoji are ignored."""
+    if text.isascii():
+        return False
     unassigned = [item for item in set(text) if unicodedata.category(item) == "Cn"]
     return sum(text.count(item) for item in unassigned if item < "\uffff") >= MIN_UNASSIGNED_COUNT
 

@@ -9,6 +9,7 @@ NARROW_SPACE = "\u2006"
 # As a fraction of the font size. TeX's normal space is 0.33.
 MAX_LETTER_GAP = 0.31
 SPACED_WORD_PATTERN = re.compile(rf"(?<![^\W\d])(?:[^\W\d]{NARROW_SPACE}){{3,}}[^\W\d](?![^\W\d])")
+SPACED_PAIR_PATTERN = re.compile(rf"\b(\w){NARROW_SPACE}(?=\w\b)")
 
 
 def get_space(gap: float) -> str:
@@ -26,4 +27,8 @@ def join_letters(match: re.Match[str]) -> str:
 def resolve_narrow_spaces(spans: list[Span]) -> None:
     for span in spans:
         if NARROW_SPACE in span.text:
-            span.text = SPACED_WORD_PATTERN.sub(join_letters, span.text).replace(NARROW_SPACE, " ")
+            text = SPACED_WORD_PATTERN.sub(join_letters, span.text)
+            if text != span.text and text.isupper():
+                # The numbers and short words of a letter-spaced title are too ambiguous alone.
+                text = SPACED_PAIR_PATTERN.sub(r"\1", text)
+            span.text = text.replace(NARROW_SPACE, " ")

@@ -5,6 +5,7 @@ from collections.abc import Iterable
 from dataclasses import dataclass
 from functools import cached_property
 from itertools import groupby, pairwise
+from operator import attrgetter
 
 from app.content.extraction.inline_writer import apply_script
 from app.content.extraction.model import Inline, TextRun, TextStyle, strip_runs
@@ -21,6 +22,8 @@ MARKER_PATTERN = re.compile(
     rf"[{BULLET_CHARACTERS}o\-–\ue000-\uf8ff☐□✓✔➔\ufffd]|\(?(?:\d{{1,2}}|[a-zA-Z]|[ivx]+)[.)]|\d(?:\.\d+)+\.?"
 )
 URL_PREFIXES = ("http://", "https://")
+BROKEN_WORD_END_PATTERN = re.compile(r"[^\W\d][-‐¬]")
+UNSPACED_END_PATTERN = re.compile(r"\w[-‐–—/\xad]|.?[\u3000-\u9fff，]")
 # A hyphen in an address is part of it.
 ADDRESS_PATTERN = re.compile(r"://|www\.")
 WORD_PATTERN = re.compile(r"[^\W\d_]{3}")
@@ -44,6 +47,8 @@ class Line:
 
     @cached_property
     def main_span(self) -> Span:
+        if len(self.visible_spans) == 1:
+            return self.visible_spans[0]
         largest = max(self.visible_spans, key=lambda span: span.size)
         longest = max(
             self.visible_spans,
@@ -60,7 +65,7 @@ class Line:
 
     @property
     def size(self) -> float:
-        return self.main_span.size
+        return self.main_span.style.font_size
 
     @property
     def baseline(self) -> float:
@@ -99,6 +104,9 @@ class Line:
 
     @cached_property
     def runs(self) -> list[TextRun]:
+        first = self.spans[0]
+        if len(self.spans) == 1 and first.text.isascii():
+            return strip_runs([TextRun(first.text, first.style)])
         runs: list[TextRun] = []
         previous: Span | None = None
         for span in self.spans:
@@ -151,12 +159,13 @@ def is_full_size_script(base: Span, span: Span) -> bool:
 
 
 def is_on_same_line(first: Span, second: Span) -> bool:
-    return abs(first.baseline - second.baseline) < MAX_SCRIPT_OFFSET * max(first.size, second.size)
+    size = max(first.style.font_size, second.style.font_size)
+    return abs(first.baseline - second.baseline) < MAX_SCRIPT_OFFSET * size
 
 
 def create_lines(groups: Iterable[list[Span]]) -> list[Line]:
     return [
-        Line(sorted(spans, key=lambda span: span.left))
+        Line(sorted(spans, key=attrgetter("left")))
         for spans in groups
         if any(not span.text.isspace() for span in spans)
     ]
@@ -176,13 +185,16 @@ def split_into_lines(spans: Iterable[Span]) -> list[Line]:
 
 
 def group_into_rows(spans: Iterable[Span]) -> list[Line]:
-    return split_into_lines(sorted(spans, key=lambda span: span.baseline))
+    return split_into_lines(sorted(spans, key=attrgetter("baseline")))
 
 
 def split_into_segments(spans: Iterable[Span]) -> list[Line]:
     """Return the lines of `spans`, split at gaps that could separate columns or cells."""
     groups: list[list[Span]] = []
     for line in split_into_lines(spans):
+        if len(line.spans) == 1:
+            groups.append(line.spans)
+            continue
         right = float("-inf")
         for span in line.visible_spans:
             gap = (span.left - right) / line.size
@@ -207,13 +219,10 @@ def join_inlines(inlines: list[Inline], following: list[Inline], separator: str 
         ending = last.text[-2:]
         if len(ending) == 1 and len(inlines) > 1 and isinstance(inlines[-2], TextRun):
             ending = inlines[-2].text[-1:] + ending
-        is_broken_word = re.fullmatch(r"[^\W\d][-‐¬]", ending) and first.islower()
+        is_broken_word = BROKEN_WORD_END_PATTERN.fullmatch(ending) and first.islower()
         if is_broken_word and not ADDRESS_PATTERN.search(last.text.rpartition(" ")[2]):
             inlines[-1] = TextRun(last.text[:-1] + "\xad", last.style)
-        elif (
-            separator != " "
-            or is_url
-            or not re.fullmatch(r"\w[-‐–—/\xad]|.?[\u3000-\u9fff，]", ending)
-        ):
-            inlines.append(TextRun(separator, last.style._replace(script=None)))
+        elif separator != " " or is_url or not UNSPACED_END_PATTERN.fullmatch(ending):
+            style = last.style._replace(script=None) if last.style.script else last.style
+            inlines.append(TextRun(separator, style))
     inlines += following

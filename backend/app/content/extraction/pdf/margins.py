@@ -93,13 +93,16 @@ def is_artifact(line: Line) -> bool:
 
 
 def has_page_label(line: Line, page: Page, page_count: int) -> bool:
-    """Return whether `line` starts or ends with the position of `page`, such as "Page 1 of 1"."""
+    """Return whether a part of `line` starts or ends with a label such as "Page 1 of 1"."""
+    if str(page.number) not in line.text:
+        return False
     # At the top of a page, "1/2" can be a fraction in the first exercise.
     is_bottom = line.baseline > page.box.height / 2
     separator = "/|of|de|sur|von" if is_bottom else "of|de|sur|von"
     position = f"{page.number} *(?:{separator}) *{page_count}"
     label = f"(?:page|página|seite) *(?:{position}|{page.number})|{position}"
-    return bool(re.search(rf"(?i)^(?:{label})(?: |$)| (?:{label})$", line.text))
+    parts = [line, *split_into_segments(line.spans)]
+    return any(re.search(rf"(?i)^(?:{label})(?: |$)| (?:{label})$", part.text) for part in parts)
 
 
 def is_in_body_table(line: Line, page: Page) -> bool:
@@ -114,6 +117,17 @@ def is_in_body_table(line: Line, page: Page) -> bool:
         if body_rule_count >= MIN_BODY_RULE_COUNT and min(positions) < y < max(positions):
             return True
     return False
+
+
+def is_in_grid(line: Line, page: Page) -> bool:
+    """Return whether `line` is in a ruled table that has several rows and columns."""
+    x, y = line.box.center
+    return any(
+        min(len(horizontals), len(verticals)) > 2
+        and any(rule.covers(x) for rule in horizontals)
+        and sum(rule.covers(y) for rule in verticals) > 2
+        for horizontals, verticals in find_grids(page.rules)
+    )
 
 
 def get_line_key(line: Line) -> tuple[str, int, float]:
@@ -168,10 +182,14 @@ def remove_running_text(pages: list[Page]) -> None:
                 seen_titles.add(line.text)
                 continue
             seen_titles.add(line.text)
-            is_page_number = (is_in_margin or index == 0) and PAGE_NUMBER_PATTERN.fullmatch(
-                line.text
+            is_page_number = (
+                (is_in_margin or index == 0)
+                and PAGE_NUMBER_PATTERN.fullmatch(line.text)
+                and not is_in_grid(line, page)
             )
-            is_labelled = is_in_margin and has_page_label(line, page, len(pages))
+            is_labelled = (
+                is_in_margin and not is_repeated and has_page_label(line, page, len(pages))
+            )
             if has_artifacts and all(span.content_id is not None for span in line.visible_spans):
                 is_repeated &= count >= MIN_TAGGED_REPEAT_FRACTION * len(pages)
             if is_page_number or (

@@ -31,7 +31,14 @@ CAMBRIA_MATH_GLYPHS = {
 WEB_MATH_PREFIXES = ("KaTeX_", "MathJax_", "MJX")
 CAMBRIA_MATH_PATTERN = re.compile("Cambria ?Math")
 # The tall brackets and operators of these fonts have glyph names that no Unicode mapping knows.
-TEX_EXTENSION_PATTERN = re.compile(r"CMEX\d+|LMMathExtension10-Regular")
+TEX_EXTENSION_PATTERN = re.compile(
+    r"CMEX\d+|LMMathExtension10-Regular|Fourier-Math-Extension|[pt]xex"
+)
+# These fonts repeat the glyphs of their control codes at higher codes.
+TEX_CODE_ALIASES = dict(zip([*range(161, 171), *range(173, 196)], range(33), strict=True))
+ENCODING_ENTRY_PATTERN = re.compile(rb"dup (\d{1,3}) ?/(\w+) put")
+# These glyph names are not in the Adobe Glyph List.
+SYMBOLS_BY_NAME = {b"radicallow": "√", b"leqslant": "≤", b"geqslant": "≥", b"openbullet": "°"}
 EULER_EXTENSION_PATTERN = re.compile(r"EUEX\d+")
 BRACKET_PIECES = dict(zip(b"0123456789:;<=>@ABC", "⎛⎞⎡⎤⎣⎦⎢⎥⎧⎫⎩⎭⎨⎬⎪⎝⎠⎜⎟", strict=True))
 EULER_CHARACTERS = {
@@ -62,10 +69,22 @@ def classify_math_font(font_name: str) -> MathFont | None:
 def get_extension_characters(font_name: str) -> dict[int, str]:
     """Return the characters by code if `font_name` is one of TeX's Type 1 extension fonts."""
     if TEX_EXTENSION_PATTERN.fullmatch(font_name):
-        return BRACKET_PIECES | (get_symbol_table("cmex10") or {})
+        characters = BRACKET_PIECES | (get_symbol_table("cmex10") or {})
+        aliases = {
+            alias: characters[code]
+            for alias, code in TEX_CODE_ALIASES.items()
+            if code in characters
+        }
+        return characters | aliases
     if EULER_EXTENSION_PATTERN.fullmatch(font_name):
         return EULER_CHARACTERS
     return {}
+
+
+def read_named_symbols(program: bytes) -> dict[int, str]:
+    """Return the characters by code of the glyphs in a Type 1 `program` that have TeX's names."""
+    entries = ENCODING_ENTRY_PATTERN.findall(program.partition(b"eexec")[0])
+    return {int(code): SYMBOLS_BY_NAME[name] for code, name in entries if name in SYMBOLS_BY_NAME}
 
 
 def repair_cambria_math(mapped: dict[int, str]) -> dict[int, str]:

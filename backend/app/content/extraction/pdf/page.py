@@ -28,6 +28,8 @@ class Span:
     is_invisible: bool = False
     quarter_turns: int = 0
     math_font: MathFont | None = None
+    # A fraction that was written on one line, and is taller on the page.
+    is_stacked: bool = False
 
     @property
     def is_web_math(self) -> bool:

@@ -12,7 +12,7 @@ from app.content.extraction.pdf.bidirectional import is_right_to_left
 from app.content.extraction.pdf.font import UNKNOWN_CHARACTER
 from app.content.extraction.pdf.geometry import Box, merge_boxes
 from app.content.extraction.pdf.line_breaks import find_explicit_breaks, is_statement
-from app.content.extraction.pdf.lines import Line, join_inlines
+from app.content.extraction.pdf.lines import Line, has_word, join_inlines
 from app.content.extraction.pdf.page import PositionedBlocks
 from app.content.extraction.structure import (
     BULLET_CHARACTERS,
@@ -32,6 +32,8 @@ MAX_VERSE_LENGTH = 50
 MIN_ANSWER_LINE_LENGTH = 20
 # A browser wraps a formula only after an operator. In font sizes.
 MIN_FORMULA_PART_WIDTH = 6
+# How much further a fraction moves the next line, in font sizes.
+STACK_HEIGHT = 1
 DEFAULT_LEADING = 1.25
 MAX_LEADING = 2.6
 # How many pictures, tables and footnotes can interrupt a sentence at the end of a column.
@@ -125,11 +127,24 @@ def is_next_option(lines: list[Line], line: Line) -> bool:
     return lines[0].text.startswith(f"{chr(ord(line.text[0]) - 1)}. ")
 
 
+def is_wrapped_at_fraction(previous: Line, line: Line, column: Box) -> bool:
+    return (
+        line.text[0].islower()
+        and len(previous.text) > MAX_VERSE_LENGTH
+        and any(span.is_stacked for span in previous.spans + line.spans)
+        and has_word(line)
+        and is_wrapped(previous, line, column)
+    )
+
+
 def is_paragraph_start(lines: list[Line], line: Line, column: Box, leading: float) -> bool:
     """Return whether `line` starts a paragraph instead of continuing `lines`."""
     previous = lines[-1]
     distance = (line.baseline - previous.baseline) / max(line.size, previous.size)
-    if abs(line.size - previous.size) > 0.08 * line.size or not 0 < distance < leading * 1.2 + 0.05:
+    max_distance = leading * 1.2 + 0.05
+    if distance >= max_distance and is_wrapped_at_fraction(previous, line, column):
+        max_distance += STACK_HEIGHT
+    if abs(line.size - previous.size) > 0.08 * line.size or not 0 < distance < max_distance:
         return True
     if is_list_item(line):
         return not is_wrapped_marker(lines, line, column)

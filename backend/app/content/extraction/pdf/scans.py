@@ -30,12 +30,16 @@ from app.content.extraction.pdf.tesseract import (
 logger = logging.getLogger(__name__)
 
 UNREADABLE_PATTERN = re.compile("[\0-\x08\x0e-\x1f\ue000-\uf8ff\ufffd]")
+LEGIBLE_TOKEN_PATTERN = re.compile(r"\w\w|\d|^[aAIyà=+\-–•*>#{}]+$")
+MIN_LEGIBLE_FRACTION = 0.9
 # A page needs OCR if images cover at least the first value's share of it and it has fewer
 # characters than the second. A scanner's stamp or a worksheet's title stays below these.
 SCAN_THRESHOLDS = ((FULL_PAGE_FRACTION, 200), (0.25, 80), (0.02, 1))
 # Text that was converted to outlines has many curves and no characters.
 MIN_OUTLINE_CURVE_COUNT = 300
 MIN_RECOGNIZED_WORD_GAIN = 3
+# By how much of its width the reading of a line can differ from that line.
+MAX_WIDTH_ERROR = 0.25
 
 
 def get_image_coverage(page: Page) -> float:
@@ -101,7 +105,9 @@ def restore_digital_text(page: Page, recognized: Page) -> None:
                 region_index,
             )
             insort(recognized.spans, span, key=lambda item: (item.content_id or 0, item.baseline))
-        elif abs(readings[0].right - readings[0].left - line.box.width) < line.size:
+        elif abs(readings[0].right - readings[0].left - line.box.width) < max(
+            line.size, MAX_WIDTH_ERROR * line.box.width
+        ):
             readings[0].text = line.linear_text
 
 
@@ -118,6 +124,13 @@ def get_min_confidence(page: Page) -> int:
     )
 
 
+def is_legible(text: str) -> bool:
+    """Return whether `text` is mostly words and numbers, unlike what OCR reads in a diagram."""
+    tokens = text.split()
+    legible_count = sum(bool(LEGIBLE_TOKEN_PATTERN.search(token)) for token in tokens)
+    return legible_count >= MIN_LEGIBLE_FRACTION * len(tokens)
+
+
 def choose_page(page: Page, recognized: Page, context: ExtractionContext) -> Page:
     """Keep the original page unless OCR found more text: its image can be a photograph."""
     word_count = 0 if is_undecodable(page) else len(page.text.split())
@@ -125,6 +138,10 @@ def choose_page(page: Page, recognized: Page, context: ExtractionContext) -> Pag
     if len(re.findall(r"\w\w\S*", recognized.text)) < required_count:
         return page
     if get_image_coverage(page) < FULL_PAGE_FRACTION:
+        has_outlined_text = page.curve_count >= MIN_OUTLINE_CURVE_COUNT
+        if word_count and not has_outlined_text and not is_legible(recognized.text):
+            context.add_page_warning("pagesUnreadable", page.number)
+            return page
         recognized.images = page.images
         for image in page.images:
             image.content_id = max(0, find_region_above(recognized, image.box))

@@ -3,6 +3,7 @@
 from bisect import bisect
 from collections.abc import Sequence
 from itertools import pairwise
+from statistics import median
 
 from app.content.extraction.model import Cell, Paragraph, Table, get_cell_above, iterate_paragraphs
 from app.content.extraction.pdf.geometry import Box, merge_boxes
@@ -17,6 +18,8 @@ Position = tuple[int, int]
 MIN_FILLED_CELL_FRACTION = 0.08
 MIN_UNMERGED_CELL_FRACTION = 0.4
 MAX_ROW_LABEL_LENGTH = 100
+# Graph paper has this many small squares on each axis, and text in few of them.
+MIN_GRAPH_CELL_COUNT, MAX_GRAPH_CELL_SIZE, MAX_GRAPH_LABEL_FRACTION = 5, 24, 0.25
 MIN_FRAME_WIDTH_FRACTION = 0.8
 # The fraction of the page height that can be free on each side of a break in a table.
 MAX_BREAK_MARGIN = 0.2
@@ -68,6 +71,15 @@ def repeat_cell_above(rows: list[list[Cell]], column: int) -> Cell:
     return get_cell_above(rows, column) if length <= MAX_ROW_LABEL_LENGTH else []
 
 
+def is_graph_paper(xs: list[float], ys: list[float]) -> bool:
+    width, height = (median(b - a for a, b in pairwise(positions)) for positions in (xs, ys))
+    return (
+        min(len(xs), len(ys)) > MIN_GRAPH_CELL_COUNT
+        and max(width, height) < MAX_GRAPH_CELL_SIZE
+        and abs(width - height) < TOLERANCE
+    )
+
+
 def is_frame(origins: dict[Position, Position], filled: set[Position], xs: list[float]) -> bool:
     """Return whether the `filled` cells are a title and a body that are as wide as their grid."""
     widths = dict.fromkeys(filled, 0.0)
@@ -109,6 +121,9 @@ def read_grid(
             tables_by_origin.setdefault(origin, []).append(table)
     cell_count = len(set(origins.values()))
     is_drawing = cell_count < MIN_UNMERGED_CELL_FRACTION * len(origins)
+    is_drawing |= (
+        is_graph_paper(xs, ys) and len(spans_by_origin) < MAX_GRAPH_LABEL_FRACTION * cell_count
+    )
     if is_drawing or len(spans_by_origin) < max(2, MIN_FILLED_CELL_FRACTION * cell_count):
         return None
     if is_frame(origins, set(spans_by_origin), xs):

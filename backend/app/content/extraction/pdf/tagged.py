@@ -15,7 +15,6 @@ from app.content.extraction.model import (
     get_cell_above,
     iterate_paragraphs,
 )
-from app.content.extraction.pdf.bidirectional import is_right_to_left
 from app.content.extraction.pdf.images import ImageReader, is_picture
 from app.content.extraction.pdf.layout import arrange_columns, get_lines
 from app.content.extraction.pdf.lines import Line, split_into_lines, split_into_segments
@@ -30,6 +29,7 @@ from app.content.extraction.pdf.paragraphs import (
     mark_list_item,
 )
 from app.content.extraction.pdf.structure_tree import Content, Node
+from app.content.extraction.pdf.tagged_cells import insert_omitted_cells, sort_cells
 from app.content.extraction.structure import LIST_MARKER_PATTERN, IndentStack, remove_prefix
 from app.content.extraction.word_processing import MAX_HEADING_CHARACTERS
 
@@ -38,6 +38,7 @@ ITEM_LABEL_PATTERN = re.compile(
     r"\s*(?:(\(?(?:\d+(?:\.\d+)*|[A-Za-z]|[IVXivx]+)[.)]|\d+(?:\.\d+)+)"
     r"|[^\w\s\"'“‘«(\[¿¡$€£]|o )\s*"
 )
+MIN_LIST_LENGTH = 100
 MIN_COLUMN_GAP = 2.5
 LIST_INDENT_TOLERANCE = 10
 # A list that moves further to the right than this has continued in the next column.
@@ -97,7 +98,9 @@ class TaggedReader:
         for paragraph in paragraphs:
             paragraph.is_quote |= node.role == "BlockQuote"
             heading = re.fullmatch(r"H(\d?)|Title", node.role)
-            if heading and len(paragraph.text) <= MAX_HEADING_CHARACTERS:
+            # Canva tags any large text as a heading, even a list of lines.
+            is_list = paragraph.text.count("\n") > 1 and len(paragraph.text) > MIN_LIST_LENGTH
+            if heading and len(paragraph.text) <= MAX_HEADING_CHARACTERS and not is_list:
                 paragraph.heading_level = (
                     TITLE_LEVEL if node.role == "Title" else int(heading[1] or 1)
                 )
@@ -172,9 +175,12 @@ class TaggedReader:
     def read_table(self, node: Node) -> list[Block]:
         rows: list[list[Cell]] = []
         row_span_ends: dict[int, int] = {}
-        for row in node.iterate_nodes("TR"):
+        cell_nodes = [
+            sort_cells(list(row.iterate_nodes("TH", "TD"))) for row in node.iterate_nodes("TR")
+        ]
+        for row in insert_omitted_cells(cell_nodes):
             cells: list[Cell] = []
-            for cell in sort_cells(list(row.iterate_nodes("TH", "TD"))):
+            for cell in row:
                 continue_row_spans(cells, rows, row_span_ends)
                 for offset in range(cell.get_span_count("/ColSpan")):
                     row_span_ends[len(cells)] = len(rows) + cell.get_span_count("/RowSpan")
@@ -183,23 +189,6 @@ class TaggedReader:
             rows.append(cells)
         is_filled = any(iterate_paragraphs([Table(rows)]))
         return [Table(rows)] if is_filled else self.read_children(node, 0)
-
-
-def sort_cells(cells: list[Node]) -> list[Node]:
-    """Move the last cell of a row to its column. Excel tags a merged cell after the others."""
-    spans = [
-        [item for item in cell.iterate_content() if isinstance(item, Span) and item.text.strip()]
-        for cell in cells
-    ]
-    if not cells or not spans[-1]:
-        return cells
-    right = max(span.right for span in spans[-1])
-    for index, cell_spans in enumerate(spans[:-1]):
-        if cell_spans and all(right <= span.left for span in cell_spans):
-            text = "".join(span.text for row_spans in spans for span in row_spans)
-            is_mirrored = is_right_to_left(text) or not any(map(str.isalpha, text))
-            return cells if is_mirrored else [*cells[:index], cells[-1], *cells[index:-1]]
-    return cells
 
 
 def has_wide_gap(line: Line) -> bool:

@@ -1,6 +1,7 @@
 """Formulas in a printed web page, whose parts a browser paints late and leaves untagged."""
 
 from app.content.extraction.pdf.lines import is_on_same_line
+from app.content.extraction.pdf.math_fonts import MathFont
 from app.content.extraction.pdf.page import Page, Span
 
 # As a fraction of the font size.
@@ -10,7 +11,7 @@ MAX_SPAN_COUNT = 3000
 
 
 def has_web_math(page: Page) -> bool:
-    return any(span.is_web_math for span in page.spans)
+    return MathFont.WEB in [span.math_font for span in page.spans]
 
 
 def remove_struts(page: Page) -> None:

@@ -42,3 +42,7 @@ def test_right_column_listed_last_is_read_before_the_next_heading():
     boxes = get_sorted_boxes([*LEFT_COLUMN, heading, text, *RIGHT_COLUMN])
 
     assert boxes == [*LEFT_COLUMN, *RIGHT_COLUMN, heading, text]
+
+
+def test_short_heading_is_read_before_an_indented_picture_below_it():
+    assert sort_boxes([Box(170, 230, 460, 440), Box(72, 80, 190, 90)]) == [1, 0]

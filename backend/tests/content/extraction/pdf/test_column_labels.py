@@ -27,3 +27,9 @@ def test_row_of_labels_on_an_untagged_page_is_divided_between_its_columns():
     markdown = extract_bytes(create_pdf(draw_page), "a.pdf").markdown
 
     assert markdown.index("Iron") < markdown.index("Gases") < markdown.index("Air")
+
+
+def test_labels_of_a_table_with_a_tall_first_row_keep_their_order():
+    cells = [box._replace(top=y, bottom=y + 60) for y in (120, 190) for box in LABELS]
+
+    assert attach_labels([*LABELS, *cells], list(range(6))) == list(range(6))

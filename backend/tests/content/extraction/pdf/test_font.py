@@ -106,3 +106,19 @@ def test_equation_letter_that_is_mapped_to_another_doubled_letter_is_repaired():
     )
 
     assert font.characters[0x754] == "x"
+
+
+def test_unknown_dingbat_is_not_a_letter():
+    assert create_mapped_font("/Wingdings", b"<21> <0046>").characters[0x21] == "\uf046"
+
+
+def test_math_symbol_is_decoded_from_its_glyph_name():
+    program = DecodedStreamObject()
+    program.set_data(b"/Encoding 256 array dup 112 /radicallow put readonly def")
+    resource = create_dictionary(
+        Subtype=NameObject("/Type1"),
+        BaseFont=NameObject("/Fourier-Math-Symbols"),
+        FontDescriptor=create_dictionary(FontFile=program),
+    )
+
+    assert Font(resource).characters[112] == "√"

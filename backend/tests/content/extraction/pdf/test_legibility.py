@@ -1,6 +1,7 @@
 import pytest
 
 from app.content.extraction.pdf.legibility import has_legacy_encoding, has_unassigned_characters
+from app.content.extraction.pdf.scans import is_legible
 from tests.document_fixtures import create_pdf, draw_lines, extract_bytes, get_warning_names
 
 
@@ -25,3 +26,10 @@ def test_code_addresses_and_missing_spaces_are_not_a_legacy_encoding(text):
 
 def test_code_points_without_a_character_are_detected():
     assert has_unassigned_characters("\u0dbc\u0dc8\u0dc9")
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"), [("A river is 5 km long.", True), ("set © | pin \\ j angle", False)]
+)
+def test_recognized_text_is_legible_if_it_is_mostly_words(text, expected):
+    assert is_legible(text) is expected

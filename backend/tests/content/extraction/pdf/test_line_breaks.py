@@ -29,6 +29,8 @@ def join_texts(texts, style=PLAIN):
         ["Which season is the coldest?", "A. Summer", "B. Winter"],
         ["Topic:| Rivers (Part 2)", "Teacher:| Ms Lee"],
         ["2x + 4 = 10", "x = 3"],
+        ["total ← 0", "count ← 1"],
+        ["Week 1| rivers", "Week 2| lakes", "Week 3| seas"],
         ["Bring these things", "✓ a ruler", "✓ a pencil"],
     ],
 )

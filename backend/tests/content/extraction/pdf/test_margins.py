@@ -120,3 +120,21 @@ def test_section_names_in_the_header_of_slides_are_removed():
     data = create_pdf(*map(create_slide, ("Source", "Valley", "Delta")), pagesize=(400, 300))
 
     assert extract_bytes(data, "a.pdf").markdown == "\n\n".join([SENTENCE] * 3)
+
+
+def test_number_in_a_table_at_the_top_of_a_page_is_not_a_page_number():
+    def draw_page(canvas):
+        canvas.grid([60, 300, 540], [810, 785, 760])
+        draw_lines(canvas, ["1"], 66, 793)
+        draw_lines(canvas, ["2"], 66, 768)
+
+    assert "| 1 |" in extract_bytes(create_pdf(draw_page), "a.pdf").markdown
+
+
+def test_footer_with_a_page_label_in_its_middle_is_removed():
+    def draw_page(canvas):
+        draw_lines(canvas, [SENTENCE])
+        for x, text in ((72, "Geography"), (280, "1 / 1"), (480, "Year 7")):
+            draw_lines(canvas, [text], x, 30)
+
+    assert extract_bytes(create_pdf(draw_page), "a.pdf").markdown == SENTENCE

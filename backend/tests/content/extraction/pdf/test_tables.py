@@ -50,3 +50,12 @@ def test_two_rows_with_three_aligned_cells_are_a_table_despite_narrow_gutters():
                 draw_lines(canvas, [cell], x, y)
 
     assert "| Ice | Rain | Air |" in extract_bytes(create_pdf(draw_page), "a.pdf").markdown
+
+
+def test_graph_paper_with_labels_is_not_a_table():
+    def draw_page(canvas):
+        canvas.grid(list(range(100, 201, 20)), list(range(600, 701, 20)))
+        for index, label in enumerate("ABC"):
+            draw_lines(canvas, [label], 105 + 20 * index, 605 + 40 * index)
+
+    assert "|" not in extract_bytes(create_pdf(draw_page), "a.pdf").markdown

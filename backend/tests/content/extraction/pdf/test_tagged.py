@@ -34,3 +34,20 @@ def test_logo_without_its_image_is_described_once():
     figures = [Node("Figure", {"/Alt": "School badge"}, number) for number in (1, 2)]
 
     assert [block.text for _, block in reader.read_elements(figures)] == ["[School badge]"]
+
+
+def test_cell_below_a_merged_cell_that_has_no_tag_stays_in_its_column():
+    def create_row(baseline, *cells):
+        style = TextStyle(font_size=11)
+        spans = [Span(text, left, left + 40, baseline, style) for text, left in cells]
+        return Node("TR", {}, 1, [Node("TD", {}, 1, [span]) for span in spans])
+
+    rows = [
+        create_row(100, ("Time", 100), ("Monday", 200), ("Friday", 300)),
+        create_row(120, ("Noon", 100), ("Music", 300)),
+    ]
+    reader = TaggedReader([], ImageReader(ExtractionContext()))
+
+    (table,) = reader.read_table(Node("Table", {}, 1, rows))
+
+    assert [get_row_texts([cell]) for cell in table.rows[1]] == [["Noon"], [], ["Music"]]
