@@ -111,8 +111,9 @@ def split_final_absolute(sentence: TaggedSentence, index: int) -> Split:
     # In "with families earning less unlikely to pay", the gerund only modifies the subject.
     if has_any_word(rest, "likely", "unlikely", "able", "unable", "eligible"):
         return None
-    # "says on Monday" would mix two times.
+    # "says on Monday" and "double since May" would mix two times.
     is_misdated = not (left.is_past or left.is_perfect) and has_word_in(rest, "calendar words")
+    is_misdated = is_misdated or (has_any_word(rest, "since") and not left.is_perfect)
     if (
         is_misdated
         or has_any_word(left.predicate, "likely")

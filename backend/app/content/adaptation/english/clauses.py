@@ -102,7 +102,8 @@ class Clause:
     @property
     def is_perfect(self) -> bool:
         return self.verb.lower in ("has", "have") and (
-            self.word_after_verb.has_form("participle") or self.word_after_verb.lower == "been"
+            self.word_after_verb.has_form("participle")
+            or self.word_after_verb.lower in ("been", "had")
         )
 
     @property

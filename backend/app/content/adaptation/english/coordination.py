@@ -101,7 +101,11 @@ def is_elliptical(clause: Clause) -> bool:
     )
     if (is_participle and clause.verb.has_lemma_in("speech verbs")) or is_embedded:
         return True
-    if [word.lower for word in clause.subject] == ["this", "time"]:
+    # In "but also, he hoped, avoid B", the supposed clause is a parenthesis.
+    is_parenthesis = clause.word_after_verb.lower == "," and get_word(clause.predicate, 2).has_form(
+        "base"
+    )
+    if is_parenthesis or [word.lower for word in clause.subject] == ["this", "time"]:
         return True
     return (is_time and any(map(is_time_expression, clause.subject[-1:]))) or (
         is_phrase and clause.words[-1].tag is Tag.PREPOSITION

@@ -121,6 +121,7 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
     if is_time_expression(words[index - 1]) and examples[0].has_form("gerund"):
         return None
     is_list = has_any_word(examples, "and", "or") or is_plural_noun(find_head_noun(examples).lower)
+    is_list = is_list or examples[0].lower in ("some", "many", "several", "those", "others")
     if words[marker_index].lower == "such":
         prefix = "examples include" if is_list else "one example is"
     elif has_any_word(left.words[-4:], "kinds", "types", "forms", "sorts") or (

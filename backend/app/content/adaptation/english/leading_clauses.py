@@ -152,7 +152,8 @@ def split_leading_subordinate(sentence: TaggedSentence, index: int) -> Split:
     opening = right.words[: right.verb_index] if right.is_certain else right.words
     can_be_list = can_be_list or (is_bare and has_any_word(opening, ","))
     # In "Although A is in Leeds, a large city, B", the first comma opens an appositive.
-    can_be_appositive = right.words[0].lower in ("a", "an") and has_any_word(right.words, ",")
+    articles = ("a", "an") if right.is_certain else ("a", "an", "the")
+    can_be_appositive = right.words[0].lower in articles and has_any_word(right.words, ",")
     if (
         can_be_list
         or (can_be_appositive and left.words[-1].tag is Tag.NAME)
@@ -165,6 +166,7 @@ def split_leading_subordinate(sentence: TaggedSentence, index: int) -> Split:
         or right.subject_index
         or not right.is_certain
         or has_spliced_clause(left)
+        or has_any_word(left.predicate, "when")
         or words[start].lower not in (*CONCESSIVES, *SIMULTANEOUS)
         or has_attributed_claim(left.predicate[1:])
     ):
@@ -178,7 +180,7 @@ def split_leading_subordinate(sentence: TaggedSentence, index: int) -> Split:
     if is_pronoun and not is_impersonal and right.words[0].tag is not Tag.PRONOUN:
         return None
     connective = choose_connective(words[start].lower, left, right)
-    if not connective or left.words[left.subject_index].has_form("gerund"):
+    if not connective or any(left.words[i].has_form("gerund") for i in (0, left.subject_index)):
         return None
     prefix = sentence.styled[: words[prefix_length - 1].token.end] if prefix_length else ""
     # The contrast of "But when A, B" belongs to B.

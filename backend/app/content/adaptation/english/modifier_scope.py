@@ -47,7 +47,10 @@ def resumes_outer_clause(host: list[Word], following: list[Word]) -> bool:
         or first_word.lower == "be"
         or (first_word.tag is Tag.CONJUNCTION and is_second_verb)
     )
-    is_clause = first_word.tag is not Tag.RELATIVE and has_finite_verb(following)
+    # Only "that" cannot open a nonrestrictive relative.
+    is_clause = first_word.lower == "that" or (
+        first_word.tag is not Tag.RELATIVE and has_finite_verb(following)
+    )
     is_complement = first_word.tag is Tag.DETERMINER and has_lemma_in(
         host, "complex transitive verbs"
     )
@@ -58,6 +61,13 @@ def resumes_outer_clause(host: list[Word], following: list[Word]) -> bool:
     # In "“A,” said Ann Lee, a nurse, “but B”", the quotation continues.
     if first_word.tag is Tag.QUOTATION and host and host[0].tag is Tag.QUOTATION:
         return first_word.token.text[1:2].islower()
+    # In "said Ann Lee, a nurse, calling it unfair", the gerund describes the speech.
+    if (
+        first_word.has_form("gerund")
+        and not first_word.is_in("prepositional participles")
+        and has_any_word(host[-5:], "said", "says")
+    ):
+        return True
     is_date = first_word.lower in ("early", "late") and has_word_in(following[:3], "calendar words")
     is_adjunct = is_phrase or is_date or first_word.is_in("adjunct markers")
     return is_predicate or is_clause or is_complement or is_adjunct

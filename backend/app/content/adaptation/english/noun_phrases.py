@@ -20,12 +20,20 @@ YEAR_PATTERN = re.compile(r"\d{4}s?")
 LABEL_PATTERN = re.compile(r"[IVX]+|[A-Z]\d*|[A-Z]-[a-z]+")
 
 
+def is_compound_head(phrase: list[Word], index: int) -> bool:
+    """Whether the gerund at `index` is a noun, as in "the surprise meeting"."""
+    has_object = get_word(phrase, index + 1).tag in (Tag.DETERMINER, Tag.NAME, Tag.CONTENT)
+    is_after_plural = is_plural_noun(phrase[index - 1].lower)
+    return phrase[index].is_in("nominal gerunds") and not (has_object or is_after_plural)
+
+
 def find_head_noun(phrase: list[Word]) -> Word:
     """Return the last word before the first postmodifier of a noun phrase."""
     for index in range(1, len(phrase)):
         word = phrase[index]
         is_participle = phrase[index - 1].tag is Tag.CONTENT and (
-            word.has_form("gerund") or (word.has_form("participle") and not word.has_form("base"))
+            (word.has_form("gerund") and not is_compound_head(phrase, index))
+            or (word.has_form("participle") and not word.has_form("base"))
         )
         if is_participle or word.tag in (Tag.PREPOSITION, Tag.RELATIVE, Tag.PUNCTUATION):
             return phrase[index - 1]

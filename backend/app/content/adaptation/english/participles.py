@@ -50,6 +50,9 @@ def can_state_result(left: Clause) -> bool:
         word.has_lemma_in("intensional verbs") or word.lower in ("urged", "asked")
         for word in left.predicate
     )
+    is_plan = is_plan or (
+        not left.is_past and has_any_word(left.predicate, "talks", "plans", "proposal")
+    )
     # A modifier that becomes a sentence would separate "This" from its antecedent.
     has_modifier = has_any_word(left.predicate, "who", "which", "including") or any(
         word.lower in DELIMITERS and following.tag is Tag.DETERMINER
@@ -73,14 +76,14 @@ def has_cited_document(clause: Clause) -> bool:
 
 def is_subject_action(left: Clause, gerund: Word) -> bool:
     """Whether the subject of `left`, and not its object, performs the action of `gerund`."""
-    if not left.is_simple or gerund.is_in("prepositional participles"):
+    if not left.is_simple or gerund.is_in("prepositional participles") or has_cited_document(left):
         return False
     following = left.word_after_verb
     is_agent = is_agent_phrase(left.core_subject)
     is_active_perfect = left.is_perfect and following.lower != "been"
     if gerund.has_lemma_in("reporting verbs") and (left.verb.verb or is_active_perfect):
         # "adding to the cost" reports nothing.
-        return is_agent and not has_cited_document(left)
+        return is_agent
     # After "saw a man," or "is a lake," the participle may describe the object instead.
     is_active = left.verb.verb is not None and not left.verb.has_lemma_in("clause-taking verbs")
     is_state = is_agent and left.verb.is_in("forms of be") and following.tag is not Tag.AUXILIARY
@@ -138,6 +141,7 @@ def choose_participle_subject(
     )
     # A person, and not the event, may be the one who gives or threatens.
     is_person = is_agent_phrase(left.core_subject) or has_any_word(left.subject, "you", "they")
+    is_person = is_person or has_any_word(left.words, "said", "says")
     is_state = left.verb.is_in("forms of be") and left.word_after_verb.verb is None
     is_evident = gerund.has_lemma_in("causative verbs") or (
         left.is_simple and not (is_person or is_state)

@@ -65,7 +65,11 @@ def can_continue_inner_clause(left: Clause, verb: Word, has_delimiter: bool) -> 
     has_open_relative = has_any_word(complement, "who") or (
         has_any_word(complement, "that") and verb.is_in("forms of have")
     )
-    if has_open_relative and not has_delimiter:
+    has_open_claim = any(
+        match_phrase(complement, i, ("that he", "that she", "that they"))
+        for i in range(len(complement))
+    )
+    if (has_open_relative or has_open_claim) and not has_delimiter:
         return True
     inner_verbs = [word for word in complement if word.finiteness]
     if not inner_verbs and has_any_word(complement, "that", "when", "because", "if"):
@@ -171,7 +175,8 @@ def split_predicates(sentence: TaggedSentence, index: int) -> Split:
         if words[index].lower != "," and left.is_simple and rest_index == index + 1
         else None
     )
-    if subject == "they" and is_singular_verb(verb):
+    is_first_person = left.core_subject[-1:] and left.core_subject[-1].lower in ("i", "we")
+    if (subject == "they" or (is_first_person and verb.lower != "was")) and is_singular_verb(verb):
         return None
     if not subject or not (auxiliary or is_parallel_verb(left, words, verb_index)):
         return None

@@ -2,7 +2,7 @@
 
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
 from app.content.adaptation.english.noun_phrases import is_agent_phrase
-from app.content.adaptation.english.tagging import Word, get_word
+from app.content.adaptation.english.tagging import Tag, Word, get_word
 from app.content.adaptation.english.word_search import (
     find_word,
     has_any_word,
@@ -88,6 +88,6 @@ def can_continue_attribution(left: Clause, right: Clause) -> bool:
     return (
         is_attribution
         and verb.has_lemma_in("speech verbs")
-        and has_any_word(left.predicate, ",")
+        and (has_any_word(left.predicate, ",") or left.words[0].tag is Tag.QUOTATION)
         and not names_source(right)
     )

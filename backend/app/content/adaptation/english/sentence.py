@@ -176,10 +176,10 @@ class TaggedSentence:
             return self.copy_phrase(phrase)
         if has_word_in(phrase, "privative adjectives"):
             return None
-        is_collective = head.is_in("collective nouns") or head.lower.endswith("ing")
+        is_gerund = head.lower.endswith("ing") and not head.is_in("nominal gerunds")
         # "the first lady" is not "the lady".
         is_office = phrase[phrase.index(head) - 1].lower in ("first", "prime")
-        if head.tag is not Tag.CONTENT or is_collective or is_office:
+        if head.tag is not Tag.CONTENT or head.is_in("collective nouns") or is_gerund or is_office:
             return None
         # "the reverse side of the box" is not just "the side".
         if phrase[0].lower == "the" and head is get_word(phrase, 2):

@@ -69,7 +69,9 @@ def split_second_speech_verb(sentence: TaggedSentence, index: int) -> Split:
 def find_speaker(words: list[Word]) -> tuple[list[Word], Clause] | None:
     """Return the subject that a following ", adding" or ", saying" has, and its clause."""
     start = find_name_start(words)
-    if start < len(words) and get_word(words, start - 1).lower in ("said", "says"):
+    # In "the group said Sunday", the name is a date.
+    is_name = start < len(words) and not words[start].is_in("calendar words")
+    if is_name and get_word(words, start - 1).lower in ("said", "says"):
         return words[start:], Clause(words, start - 1, start - 1)
     # A final attribution, as in "A, the ministry said on Monday", is the nearest clause.
     delimiters = (i for i, w in enumerate(words) if w.tag in (Tag.PUNCTUATION, Tag.QUOTATION))

@@ -24,6 +24,7 @@ from app.content.adaptation.english.tagging import (
     Tag,
     Word,
     get_word,
+    skip_adverbs,
 )
 from app.content.adaptation.english.word_search import (
     has_any_word,
@@ -71,7 +72,7 @@ def split_trailing_contrast(sentence: TaggedSentence, index: int) -> Split:
         return None
     if is_simultaneous and not (has_delimiter or is_comparison(left, right)):
         return None
-    is_participle = words[index + 1].has_form("gerund") or (
+    is_participle = get_word(words, skip_adverbs(words, index + 1)).has_form("gerund") or (
         words[index + 1].has_form("participle") and right.subject_index > 0
     )
     if words[index + 1].tag is Tag.PUNCTUATION or words[index + 1].lower == "not" or is_participle:

@@ -48,11 +48,21 @@ def has_reported_clause(words: list[Word]) -> bool:
             return True
         if word.has_lemma_in("reporting verbs") or word.is_in("reporting words"):
             has_no_clause = word.finiteness is Finiteness.NO and not word.has_form("participle")
-            has_no_clause = has_no_clause and not word.is_in("speech participles")
+            has_no_clause = has_no_clause and not (
+                word.is_in("speech participles") or word.lower == "says"
+            )
             # "agreed to", "asked for" and "thought about" take a phrase, not a clause.
             if get_word(following, 0).lower in ("to", "for", "about", "of", "with"):
                 has_no_clause = has_no_clause or not word.has_lemma_in("assertive verbs")
             if get_word(following, 0).lower == "that":
+                return True
+            # In "said the plan “needs work”", the quotation holds the verb of the claim.
+            has_subject = get_word(following, 0).tag in (Tag.DETERMINER, Tag.PRONOUN)
+            if (
+                word.lower in ("said", "says")
+                and has_subject
+                and any(other.tag is Tag.QUOTATION for other in following[:6])
+            ):
                 return True
             takes_bare_clause = not word.has_lemma_in("verbs that need that")
             if (

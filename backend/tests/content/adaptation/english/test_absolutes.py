@@ -57,3 +57,12 @@ def test_keeps_two_absolutes():
 )
 def test_keeps_gerund_that_modifies_a_noun(text):
     assert split_text(text) == text
+
+
+def test_keeps_present_absolute_with_since():
+    text = (
+        "In the north the rise in prices is far larger, with rents almost doubling since the "
+        "spring."
+    )
+
+    assert split_text(text) == text

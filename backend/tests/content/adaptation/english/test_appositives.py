@@ -178,3 +178,12 @@ def test_identifies_lasting_thing_in_present_tense():
     assert split_text(text, lesson=NEWS) == (
         "The floods badly damaged the hotel industry. This is a sector with many young workers."
     )
+
+
+def test_keeps_role_before_gerund_of_speech():
+    text = (
+        "“We have not received a request,” said Ann Lee, a spokeswoman for the council, "
+        "referring to the new bridge."
+    )
+
+    assert split_text(text, lesson=NEWS) == text

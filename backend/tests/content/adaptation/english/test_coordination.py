@@ -294,3 +294,12 @@ def test_keeps_clause_with_shared_auxiliary():
 )
 def test_keeps_and_inside_a_phrase(text):
     assert split_text(text) == text
+
+
+def test_keeps_clause_after_attributed_quotation():
+    text = (
+        "“The team would need a year of hard work”, she said, and it would lose many players "
+        "in the process."
+    )
+
+    assert split_text(text) == text

@@ -31,3 +31,21 @@ def test_splits_after_appositive_of_first_clause():
     assert (
         split_text(text) == "The train stops in Leeds, a large city. But there are few passengers."
     )
+
+
+def test_keeps_leading_while_with_gerund():
+    text = (
+        "While noting that “nobody should cheer”, the paper goes on to say that the plan is "
+        "weak, the mayor has failed to explain it."
+    )
+
+    assert split_text(text) == text
+
+
+def test_keeps_leading_clause_with_inner_when_clause():
+    text = (
+        "Although the details vary from cell to cell, when a receptor binds to the right "
+        "molecule, it sends a signal."
+    )
+
+    assert split_text(text) == text

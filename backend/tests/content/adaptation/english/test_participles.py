@@ -178,3 +178,26 @@ def test_keeps_simultaneous_gerund_without_comma():
     text = "The mayor broke her left arm last winter while skating on the frozen lake."
 
     assert split_text(text) == text
+
+
+def test_conjugates_result_after_has_had():
+    text = "Much of the north has had very high temperatures this year, leading to large wildfires."
+
+    assert split_text(text) == (
+        "Much of the north has had very high temperatures this year. This has led to large "
+        "wildfires."
+    )
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        (
+            "The race is in advanced talks about a second day in the spring, allowing many more "
+            "runners to take part."
+        ),
+        "“We have no water and no food,” she said, wiping sweat off her forehead.",
+    ],
+)
+def test_keeps_result_of_a_plan_or_speech(text):
+    assert split_text(text) == text

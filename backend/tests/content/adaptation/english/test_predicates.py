@@ -244,3 +244,32 @@ def test_repeats_generic_indefinite_subject():
     text = "An alkali is the opposite of an acid and can burn the skin."
 
     assert split_text(text) == "An alkali is the opposite of an acid. An alkali can burn the skin."
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        (
+            "The mayor also said any plan “needs a wider debate” and had to allow for the growth "
+            "of the town."
+        ),
+        (
+            "The letter was an effort to show his promise that he does not want a new road and "
+            "was only focused on the bridge."
+        ),
+    ],
+)
+def test_keeps_predicate_inside_claim(text):
+    assert split_text(text) == text
+
+
+def test_repeats_compound_noun_that_ends_in_gerund():
+    text = (
+        "The surprise meeting with the foreign leader will be the first of the year, and is "
+        "not without risks to the town."
+    )
+
+    assert split_text(text) == (
+        "The surprise meeting with the foreign leader will be the first of the year. The "
+        "surprise meeting is not without risks to the town."
+    )

@@ -223,3 +223,12 @@ def test_keeps_relative_that_completes_a_cleft():
     text = "In the end, it was their defence, as much as their speed, which won the match."
 
     assert split_text(text) == text
+
+
+def test_keeps_relative_before_restrictive_that():
+    text = (
+        "The first warning was a secret letter, which has not been made public, that "
+        "described a meeting in the town."
+    )
+
+    assert split_text(text) == text

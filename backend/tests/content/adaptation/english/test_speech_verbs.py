@@ -1,4 +1,4 @@
-from tests.content.adaptation.english.sentences import split_text
+from tests.content.adaptation.english.sentences import NEWS, split_text
 
 
 def test_gives_speech_participle_to_final_source():
@@ -16,3 +16,15 @@ def test_keeps_second_verb_of_inner_report():
     )
 
     assert split_text(text) == text
+
+
+def test_does_not_take_weekday_for_speaker():
+    text = (
+        "“The new bridge is safe for every driver,” Ann Lee said Tuesday, adding that the old"
+        " bridge would close in the spring."
+    )
+
+    assert split_text(text, lesson=NEWS) == (
+        "“The new bridge is safe for every driver,” Ann Lee said Tuesday. Ann Lee added that "
+        "the old bridge would close in the spring."
+    )

@@ -152,3 +152,15 @@ def test_keeps_reason_before_second_main_verb():
     )
 
     assert split_text(text) == text
+
+
+def test_conjugates_gerund_after_while_also():
+    text = (
+        "The paper studied similar data since early May, while also drawing upon business "
+        "records and interviews."
+    )
+
+    assert split_text(text) == (
+        "The paper studied similar data since early May. The paper also drew upon business "
+        "records and interviews."
+    )
