@@ -309,3 +309,34 @@ def test_replaces_transitive_gerund_after_a_preposition():
 )
 def test_keeps_verb_form_that_is_an_adjective(text):
     assert simplify_english(text) == text
+
+
+def test_participle_after_an_inverted_auxiliary_stays_a_participle():
+    assert simplify_english("Have you concealed the key?") == "Have you hidden the key?"
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        ("Digestion occurs in the gut.", "Digestion happens in the gut."),
+        ("Shells occur in chalk.", "Shells occur in chalk."),
+    ],
+)
+def test_nominalization_subject_selects_the_event_sense(text, expected):
+    assert simplify_english(text) == expected
+
+
+@pytest.mark.parametrize(
+    "text",
+    [
+        "Spartan boys trained all day.",
+        "The knight fell senseless.",
+        "Otters have streamlined bodies.",
+        "The cell wall is not a partially permeable layer.",
+        "Guilt grows throughout Macbeth.",
+        "Circle the anomalous result of the experiment.",
+        "Find the percentage increase in mass.",
+    ],
+)
+def test_keeps_word_in_a_school_subject_sense(text):
+    assert simplify_english(text) == text

@@ -2,6 +2,7 @@
 
 from itertools import takewhile
 
+from app.content.adaptation.english.arguments import find_phrase_end
 from app.content.adaptation.english.clauses import parse_clause
 from app.content.adaptation.english.morphology import VerbForm, is_in_class, is_plural_noun
 from app.content.adaptation.english.tagging import (
@@ -40,6 +41,7 @@ ATTRIBUTIVE_GERUNDS = (
     "accelerating", "accumulating", "decreasing", "demanding", "devastating", "diminishing",
     "enduring", "escalating", "expanding", "governing", "increasing", "intensifying", "operating",
 )  # fmt: skip
+NOMINALIZATION_SUFFIXES = ("sion", "sions", "sis", "tion", "tions")
 NAMING_WORDS = ("call", "called", "calls", "named", "termed")
 FORMS_OF_BECOME = ("became", "become", "becomes", "becoming")
 COMPARISON_WORDS = ("least", "less", "more", "most")
@@ -57,6 +59,8 @@ def get_content_classes(word: Word) -> set[str]:
     classes = {"@verb"} if word.has_form("base") else set()
     if word.finiteness is Finiteness.CERTAIN:
         return classes
+    if word.lower.endswith(NOMINALIZATION_SUFFIXES):
+        classes.add("@nominalization")
     return classes | {"@noun", "@object", "@plural" if is_plural_noun(word.lower) else "@singular"}
 
 
@@ -98,12 +102,25 @@ def is_main_verb(words: list[Word], index: int) -> bool:
     return clause is not None and clause.verb_index == index
 
 
+def is_after_inverted_auxiliary(words: list[Word], verb_index: int) -> bool:
+    """Whether a form of "be" or "have" and then a noun phrase precede `verb_index`."""
+    subject_end = skip_adverbs(words, verb_index - 1, -1) + 1
+    return any(
+        (word.is_in("forms of be") or word.is_in("forms of have"))
+        and find_phrase_end(words, index + 1) == subject_end
+        for index, word in enumerate(words[:subject_end])
+    )
+
+
 def resolve_ed_form(words: list[Word], start: int, end: int) -> VerbForm | None:
     """Tell a past tense from a participle; None if it may be either, or an adjective."""
     previous, next_word = get_word(words, skip_adverbs(words, start - 1, -1)), get_word(words, end)
     # "rose by 5%" has no agent.
     has_agent = next_word.lower == "by" and get_word(words, end + 1).tag is not Tag.NUMBER
     if previous.is_in("forms of be") or previous.is_in("forms of have") or has_agent:
+        return "participle"
+    # In "Have you witnessed it?", the auxiliary precedes the subject.
+    if words[-1].lower == "?" and is_after_inverted_auxiliary(words, start):
         return "participle"
     if previous.is_in("subject pronouns") or previous.lower in ("who", "which"):
         return "past"
