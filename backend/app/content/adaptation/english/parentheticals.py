@@ -4,6 +4,7 @@ from itertools import pairwise
 
 from app.content.adaptation.english.agreement import (
     is_plural_verb,
+    is_singular_verb,
 )
 from app.content.adaptation.english.clauses import Clause, parse_clause
 from app.content.adaptation.english.morphology import is_plural_noun
@@ -95,6 +96,9 @@ def split_subject_modifier(sentence: TaggedSentence, index: int) -> Split:
     reference = sentence.refer_to_phrase(phrase)
     description = describe_subject(sentence, clause, index + 1, closing_index)
     if not (reference and description) or has_word_in(subject, "quantifiers"):
+        return None
+    # In "The data, provided by X, raises", the subject is singular in spite of its form.
+    if reference == "they" and is_singular_verb(clause.verb):
         return None
     # In "X, a poet, mentioned in B, is C", the supposed verb starts a second parenthetical.
     if (
