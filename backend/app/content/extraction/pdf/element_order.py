@@ -9,7 +9,7 @@ from app.content.extraction.pdf.box_order import sort_boxes
 from app.content.extraction.pdf.column_labels import attach_labels
 from app.content.extraction.pdf.geometry import Box, merge_boxes
 from app.content.extraction.pdf.list_order import split_overlapping_lists
-from app.content.extraction.pdf.page import Page, Span
+from app.content.extraction.pdf.page import Page, PositionedImage, Span
 from app.content.extraction.pdf.structure_tree import Content, Node
 
 CONTAINER_ROLES = ("", "Document", "Part", "Art", "Sect", "Div", "NonStruct")
@@ -32,6 +32,20 @@ def iterate_elements(root: Node) -> Iterator[Node]:
                 yield from iterate_elements(node)
         else:
             yield Node("P", None, max((node.page_number for node in nodes), default=0), children)
+
+
+def split_pictures(node: Node) -> list[Node]:
+    """Detach the figures that Acrobat nests in a figure with an image, which can be far apart."""
+    if node.role != "Figure" or not any(
+        isinstance(item, PositionedImage) for item in node.children
+    ):
+        return [node]
+    nested = [item for item in node.children if isinstance(item, Node) and item.role == "Figure"]
+    nested_ids = set(map(id, nested))
+    node.children = [item for item in node.children if id(item) not in nested_ids]
+    for figure in nested:
+        figure.page_number = figure.page_number or node.page_number
+    return [node, *(part for figure in nested for part in split_pictures(figure))]
 
 
 def get_element_box(node: Node, page_content_ids: set[int]) -> Box | None:
@@ -66,7 +80,7 @@ def sort_elements(
     page_number = 1
     for node in split_overlapping_lists(list(iterate_elements(root)), pages):
         page_number = node.page_number = node.page_number or page_number
-        nodes_by_page[page_number].append(node)
+        nodes_by_page[page_number] += split_pictures(node)
     return [
         node
         for page in pages
