@@ -118,7 +118,7 @@ def add_page_warnings(page: Page, context: ExtractionContext) -> None:
     if page.has_formulas or FORMULA_PATTERN.search(page.text):
         context.add_page_warning("pagesWithFormulas", page.number)
     if has_garbled_text(page):
-        context.add_page_warning("pagesUnreadable", page.number)
+        context.add_page_warning("pagesWithGarbledText", page.number)
     if page.has_unread_table:
         context.add_page_warning("pagesWithUnreadTables", page.number)
     if page.has_filled_fields:

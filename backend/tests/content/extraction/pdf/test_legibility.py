@@ -9,7 +9,7 @@ def test_page_in_a_legacy_encoding_is_a_warning():
     lines = ["ka;r ud,s wk%u fo;sh jd,aks", "me;a kd%uh ls,d yd;s"]
     data = create_pdf(lambda canvas: draw_lines(canvas, lines))
 
-    assert get_warning_names(extract_bytes(data, "a.pdf")) == ["pagesUnreadable"]
+    assert get_warning_names(extract_bytes(data, "a.pdf")) == ["pagesWithGarbledText"]
 
 
 @pytest.mark.parametrize(
