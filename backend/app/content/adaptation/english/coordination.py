@@ -67,7 +67,12 @@ def is_safe_but_clause(left: Clause, right: Clause, has_delimiter: bool) -> bool
         return False
     can_be_phrase = has_negation(left.words) or right.words[right.subject_index].has_form("base")
     can_be_phrase = can_be_phrase or right.words[0].lower == "also"
-    if not right.is_certain and (can_be_phrase or not has_delimiter):
+    # A past form before an object is no participle.
+    has_object = right.is_past and right.word_after_verb.tag not in (
+        Tag.PREPOSITION,
+        Tag.PUNCTUATION,
+    )
+    if not right.is_certain and (can_be_phrase or not (has_delimiter or has_object)):
         return False
     if has_delimiter or not has_open_subordinate(left) or starts_new_statement(left, right):
         return True

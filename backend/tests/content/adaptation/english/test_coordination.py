@@ -303,3 +303,15 @@ def test_keeps_clause_after_attributed_quotation():
     )
 
     assert split_text(text) == text
+
+
+def test_splits_but_before_past_verb_with_object():
+    text = (
+        "The two spies uncovered the plans to attack the town but most of the council "
+        "dismissed them."
+    )
+
+    assert split_text(text) == (
+        "The two spies uncovered the plans to attack the town. But most of the council "
+        "dismissed them."
+    )

@@ -117,3 +117,11 @@ def test_keeps_role_that_is_one_of_two_subjects():
     text = "The town council and its leader, Ann Lee, have opened a new library."
 
     assert split_text(text, lesson=NEWS) == text
+
+
+def test_keeps_singular_subject_with_plural_form():
+    text = (
+        "The data, provided to the paper by a campaign group, raises the prospect of a long delay."
+    )
+
+    assert split_text(text) == text
