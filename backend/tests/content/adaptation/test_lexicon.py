@@ -1,3 +1,5 @@
+from itertools import permutations
+
 import pytest
 
 from app.content.adaptation.lexicon import load_lexicon, parse_entry, parse_word_lists
@@ -48,3 +50,20 @@ def test_conditions_without_classes_come_first():
     _, _, entry = parse_entry("seek = look for | :work <@modal >out", "verb", {})
 
     assert [condition.scope for condition in entry.conditions] == [">", ":", "<"]
+
+
+@pytest.mark.parametrize("language_code", LANGUAGE_CODES)
+def test_no_entry_requires_and_excludes_the_same_next_word(language_code):
+    entries = [entry for group in load_lexicon(language_code).values() for entry in group]
+
+    contradictory_sources = [
+        entry.source
+        for entry in entries
+        for required, excluded in permutations(entry.conditions, 2)
+        if required.scope == excluded.scope == ">"
+        and excluded.is_negated
+        and not required.is_negated
+        and required.words & excluded.words
+    ]
+
+    assert contradictory_sources == []
