@@ -63,6 +63,16 @@ it("seeks with the slider", async () => {
   expect(FakeAudio.latest.currentTime).toBe(6.5);
 });
 
+it("moves the slider by whole seconds during playback", async () => {
+  const { userEvent } = await renderPlayer();
+  await userEvent.click(getButton("Play"));
+  FakeAudio.latest.currentTime = 6.5;
+  await screen.findByText("0:06");
+
+  const slider = screen.getByRole("slider", { name: "Position" });
+  await waitFor(() => expect(slider).toHaveValue("46.2"));
+});
+
 it("mutes", async () => {
   const { userEvent } = await renderPlayer();
   await userEvent.click(getButton("Mute"));

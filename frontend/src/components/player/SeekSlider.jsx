@@ -10,14 +10,17 @@ import Slider from "./Slider";
 // The slider's own step of 0.1% is a fraction of a word in a short lesson.
 const KEY_SKIP_SECONDS = { ArrowLeft: -5, ArrowDown: -5, ArrowRight: 5, ArrowUp: 5 };
 
-function getPercent({ positionSeconds, durationSeconds }) {
-  return durationSeconds ? Math.round((1000 * positionSeconds) / durationSeconds) / 10 : 0;
+/** During playback the slider moves at most once a second, in the frame of the elapsed time. */
+function getPercent({ status, positionSeconds, durationSeconds }) {
+  const seconds = status === "playing" ? Math.floor(positionSeconds) : positionSeconds;
+  return durationSeconds ? Math.round((1000 * seconds) / durationSeconds) / 10 : 0;
 }
 
-/** During playback the value changes with the slider's steps, and not with every second. */
+/** In a long lesson the value changes with the slider's steps, and not with every second. */
 function getValueSeconds(state) {
   const { status, positionSeconds, durationSeconds } = state;
-  return status === "playing" ? (durationSeconds * getPercent(state)) / 100 : positionSeconds;
+  if (status !== "playing") return positionSeconds;
+  return Math.round((durationSeconds * getPercent(state)) / 100);
 }
 
 const getElapsedText = (state) => formatDuration(state.positionSeconds);
