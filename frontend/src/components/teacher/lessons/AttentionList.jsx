@@ -11,7 +11,6 @@ import {
   Volume2,
 } from "lucide-react";
 import PropTypes from "prop-types";
-import { useRef } from "react";
 import { useTranslation } from "react-i18next";
 import { saveReview } from "../../../api/lessons";
 import { useLessonAction } from "../../../hooks/useLessonChanges";
@@ -50,22 +49,25 @@ function listAnswerGroups({ answerKeys, inlineAnswers, areInlineAnswersShown }) 
 /** What a teacher should check or decide in a lesson, each with the way to resolve it. */
 export default function AttentionList({ lesson, onOpenTab }) {
   const { t } = useTranslation("lessons");
-  const cardRef = useRef(null);
   const review = useLessonAction(lesson, saveReview);
   const answerGroups = listAnswerGroups(lesson);
   const { originalFile } = lesson;
   const otherWarnings = lesson.warnings.filter((text) => !lesson.holdWarnings.includes(text));
   const undescribedCount = lesson.pictures.filter((picture) => !picture.description).length;
 
-  function saveChange(change) {
+  function saveChange(event, change) {
     // The pressed button is disabled, and then removed.
-    cardRef.current.focus({ preventScroll: true });
+    event.currentTarget.closest("section").focus({ preventScroll: true });
     review.mutate(change);
   }
 
   function renderReviewButton(label, change) {
     return (
-      <Button variant="secondary" disabled={review.isPending} onClick={() => saveChange(change)}>
+      <Button
+        variant="secondary"
+        disabled={review.isPending}
+        onClick={(event) => saveChange(event, change)}
+      >
         {label}
       </Button>
     );
@@ -162,7 +164,7 @@ export default function AttentionList({ lesson, onOpenTab }) {
         };
 
   return (
-    <Card ref={cardRef} tabIndex={-1} {...header}>
+    <Card tabIndex={-1} {...header}>
       {items.length > 0 && <ul className="divide-y">{items}</ul>}
     </Card>
   );
