@@ -12,6 +12,7 @@ from app.content.text.words import find_words
         ("en-US", ["Dr. J. K. Rowling wrote it.", "It is 3.5 cm thick."]),
         ("en-US", ['"Why?" she asked.', "Nobody knew."]),
         ("en-US", ["Oranges have vitamin C.", "It keeps you well."]),
+        ("en-US", ["The mayor said so on X.", "Earlier, she had denied it."]),
         ("es-ES", ["La Sra. Díaz llegó.", "¿Quién la vio?"]),
         ("fr-FR", ["M. Dupont dit : « Bonjour ! »", "Il part."]),
         ("de-DE", ["Wasser kocht bei 100 °C.", "Regen ist kälter."]),
