@@ -8,19 +8,23 @@ from app.content.adaptation.english.noun_phrases import (
     find_name_start,
     find_nominal_start,
     is_person_phrase,
+    is_plural_phrase,
     is_time_expression,
     skip_date,
 )
 from app.content.adaptation.english.tagging import (
     NOMINAL_TAGS,
+    Finiteness,
     Tag,
     Word,
     get_word,
     skip_adverbs,
 )
 from app.content.adaptation.english.word_search import (
+    find_word,
     has_any_word,
     has_infinitive,
+    has_word_in,
     match_phrase,
 )
 from app.content.adaptation.language_data import get_rule
@@ -100,8 +104,38 @@ def has_rival_antecedent(words: list[Word], start: int, verb: Word) -> bool:
     return has_singular_noun or not (is_plural_noun(governor.lower) and is_singular_verb(verb))
 
 
+def is_conjoined_pair(subject: list[Word]) -> bool:
+    """Whether the "and" of `subject` joins two referents, and not two words of one title."""
+    index = find_word(subject, ("and",))
+    if not index or any(word.tag is Tag.PREPOSITION for word in subject[:index]):
+        return False
+    second_word = get_word(subject, index + 1)
+    is_determined = second_word.tag is Tag.DETERMINER or second_word.lower in ("other", "fellow")
+    are_single_words = index == 1 and second_word is subject[-1]
+    return is_determined or are_single_words or subject[0].tag is Tag.PRONOUN
+
+
+def is_group_subject(subject: list[Word], verb: Word) -> bool:
+    """Whether `subject` introduces a group, as "some", "more than ten" and "A and B" do."""
+    quantifier = match_phrase(subject, 0, ("more than", "some", "many", "several", "most"))
+    rest = subject[len(quantifier.split()) :]
+    if not subject or is_singular_verb(verb) or has_word_in(rest, "quantifiers"):
+        return False
+    is_excluded = has_any_word(subject, "or", "there") or has_word_in(subject, "first-person words")
+    if is_excluded or has_infinitive(subject):
+        return False
+    if is_conjoined_pair(subject):
+        return True
+    if is_plural_verb(verb):
+        # A subject that starts with a verb may be an imperative.
+        return bool(quantifier) or (verb.finiteness is Finiteness.CERTAIN and not subject[0].verb)
+    return bool(quantifier) and (not rest or is_plural_phrase(rest))
+
+
 def choose_pronoun(subject: list[Word], verb: Word) -> str | None:
-    """Return "it" for a definite inanimate subject that cannot be repeated."""
+    """Return "they" or "it" for a subject that cannot be repeated."""
+    if is_group_subject(subject, verb):
+        return "they"
     first_word = get_word(subject, 0)
     if first_word.tag is not Tag.DETERMINER or first_word.is_in("quantifiers"):
         return None

@@ -25,6 +25,7 @@ from app.content.adaptation.english.noun_phrases import (
 )
 from app.content.adaptation.english.sentence import TaggedSentence
 from app.content.adaptation.english.tagging import (
+    NOMINAL_TAGS,
     Finiteness,
     Tag,
     Word,
@@ -131,6 +132,25 @@ def refer_to_sole_person(words: list[Word]) -> str | None:
     return f"the {person.token.text}" if determiner.lower in ("a", "an", "the") else None
 
 
+def find_unambiguous_name(words: list[Word]) -> list[Word]:
+    """Return the final name of `words`, if its preposition follows no noun."""
+    start = find_name_start(words)
+    if start == len(words) or is_time_expression(words[-1]):
+        return []
+    start -= get_word(words, start - 1).lower == "the"
+    preposition, governor = get_word(words, start - 1), get_word(words, start - 2)
+    # In "milk mixed with Nescafé" and "that of Ann Lee", an earlier word is the antecedent.
+    if preposition.lower == "of" or is_person_phrase(words[start : start + 1]):
+        return []
+    is_postmodifier = (
+        preposition.lower not in ("by", "as", "to")
+        and get_word(words, start - 3).tag is Tag.CONTENT
+    )
+    is_verb = governor.has_form("participle") and not (governor.has_form("base") or is_postmodifier)
+    has_rival = governor.tag in NOMINAL_TAGS and not (is_verb or is_time_expression(governor))
+    return words[start:] if preposition.tag is Tag.PREPOSITION and not has_rival else []
+
+
 def accepts_demonstrative(verb: Word, next_word: Word, is_title: bool) -> bool:
     """Whether "This" can stand for a name before `verb`, as in "This is a" or "This includes".
 
@@ -155,7 +175,7 @@ def refer_to_antecedent(
     name = find_final_name(words[:index])
     if words[index + 1].lower == "who":
         return refer_to_person(sentence, index, verb) or refer_to_sole_person(words[:index])
-    name = name or find_sole_nonperson_name(words[:index])
+    name = name or find_sole_nonperson_name(words[:index]) or find_unambiguous_name(words[:index])
     if is_plural_verb(verb):
         has_plural = any(
             is_plural_noun(word.lower) or word.lower == "and"
@@ -200,7 +220,7 @@ def refer_to_antecedent(
     is_passive = verb.is_in("forms of be") and next_word.is_in("stative participles")
     has_nominal_antecedent = is_passive or verb.lower in ("stands", "stood")
     is_bare_object = not has_any_word(
-        words[max(0, index - 5) : index], "of", "in", "for", "with", "per"
+        words[max(0, index - 5) : index], "of", "in", "on", "for", "with", "per"
     )
     main_verb = next_word if verb.tag is Tag.AUXILIARY and not verb.is_in("forms of be") else verb
     has_agent_antecedent = main_verb.has_lemma_in("organization verbs") or has_any_word(

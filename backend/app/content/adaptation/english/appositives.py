@@ -37,11 +37,15 @@ from app.content.adaptation.english.tagging import (
 )
 from app.content.adaptation.english.word_search import (
     can_be_cleft,
+    find_word,
     has_any_word,
     has_finite_verb,
     has_infinitive,
     has_word_in,
 )
+from app.content.adaptation.tokens import build_sentence
+
+MIN_POSITION_WORDS = 3
 
 
 def is_appositive(phrase: list[Word]) -> bool:
@@ -118,7 +122,7 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
         "verbs that are also nouns"
     )
     is_after_noun = words[index - 1].tag in NOMINAL_TAGS and not is_infinitive
-    left = parse_host_clause(words[:index])
+    left = parse_host_clause(words[:index], describes_noun=True)
     if not (left and is_after_noun and is_final_modifier(words, index + 1)):
         return None
     # In "Days after she left, the court ruled", the main clause is still to come.
@@ -172,6 +176,55 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
             is_past_tense(word) for word in phrase if word.finiteness is Finiteness.CERTAIN
         )
         is_past = is_past and not (is_lasting and name_copula == "is")
-    if not is_affirmative_fact(left):
+    if not is_affirmative_fact(left) or has_word_in(left.words, "conditions"):
         return None
     return sentence.divide_at(index, "this", choose_copula(is_past), sentence.get_text(index + 1))
+
+
+def is_geographic_position(phrase: list[Word]) -> bool:
+    """Whether `phrase` is like "in the south", "near Lima" or "ten miles east of Lima"."""
+    if len(phrase) < MIN_POSITION_WORDS or any(
+        word.finiteness or is_time_expression(word) for word in phrase
+    ):
+        return False
+    if phrase[0].lower in ("in", "on"):
+        head = find_head_noun(phrase[1:])
+        is_named_region = head.tag is Tag.NAME and has_word_in(phrase, "compass words")
+        return phrase[1].lower not in ("a", "an") and (
+            head.is_in("region nouns") or is_named_region
+        )
+    is_distance = (
+        any(word.tag is Tag.NUMBER for word in phrase[:3])
+        and has_word_in(phrase[:4], "distance units")
+        and has_any_word(phrase, "of", "from")
+    )
+    is_direction = phrase[0].is_in("compass words") and phrase[1].lower == "of"
+    return is_distance or is_direction or phrase[0].lower == "near"
+
+
+def find_location_name(words: list[Word]) -> list[Word]:
+    """Return the name that ends `words`, if the word before it can introduce a location."""
+    start = find_name_start(words)
+    previous, governor = get_word(words, start - 1), get_word(words, start - 2)
+    is_typed = previous.lower == "of" and (
+        governor.is_in("location nouns") or governor.is_in("settlement nouns")
+    )
+    is_object = previous.verb or previous.lower in ("in", "from", "at", "to", "on", "into")
+    return words[start:] if (is_typed or is_object) and not is_time_expression(words[-1]) else []
+
+
+def split_location(sentence: TaggedSentence, index: int) -> Split:
+    """Turn "She lives in Pisco, in the south" into "She lives in Pisco. Pisco is in the south."."""
+    words = sentence.words
+    if words[index].lower != "," or words[index - 1].tag is not Tag.NAME:
+        return None
+    end = find_word(words, DELIMITERS, index + 1) or len(words)
+    name = find_location_name(words[:index])
+    if not (name and is_geographic_position(words[index + 1 : end])):
+        return None
+    position = build_sentence(sentence.copy_phrase(name), "is", sentence.get_text(index + 1, end))
+    if end == len(words):
+        return sentence.divide_at(index, position) if parse_host_clause(words[:index]) else None
+    if sentence.clause and sentence.clause.verb_index == end + 1:
+        return [build_sentence(sentence.get_text(0, index), sentence.get_text(end + 1)), position]
+    return None

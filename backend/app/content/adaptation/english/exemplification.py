@@ -26,6 +26,7 @@ from app.content.adaptation.english.tagging import (
 from app.content.adaptation.english.word_search import (
     has_any_word,
     has_finite_verb,
+    has_infinitive,
     has_negation,
     has_word_in,
 )
@@ -80,19 +81,45 @@ def count_example_marker_words(words: list[Word]) -> int:
     return length if length and is_noun_list(words[length:]) else 0
 
 
-def is_nonrestrictive_marker(words: list[Word], index: int) -> bool:
-    """Whether the examples at `index`, which no comma precedes, leave their noun unrestricted."""
-    noun = words[index - 1]
-    if noun.tag is not Tag.CONTENT or not is_plural_noun(noun.lower):
+def is_premodified(words: list[Word]) -> bool:
+    """Whether an adjective or a noun precedes the last noun of `words`."""
+    modifier = get_word(words, len(words) - 2)
+    is_noun = modifier.tag is Tag.CONTENT and not (
+        modifier.finiteness or has_infinitive(words[-3:-1])
+    )
+    is_noun = is_noun and (not modifier.verb or modifier.verb.forms == {"base"})
+    return (
+        is_noun
+        or modifier.tag in (Tag.ADJECTIVE, Tag.NAME)
+        or modifier.is_in("adjectival participles")
+    )
+
+
+def has_outer_complement(examples: list[Word]) -> bool:
+    """Whether a preposition or a verb in `examples` may continue the main clause."""
+    for index, word in enumerate(examples):
+        neighbours = (get_word(examples, index + offset).tag for offset in (-1, 1))
+        is_in_name = word.lower == "for" and all(tag is Tag.NAME for tag in neighbours)
+        is_preposition = word.tag is Tag.PREPOSITION and word.lower != "of" and not is_in_name
+        if word.finiteness or is_preposition:
+            return True
+    return False
+
+
+def is_nonrestrictive_marker(host: list[Word], marker: Word, examples: list[Word]) -> bool:
+    """Whether `examples`, which no comma precedes, leave the last noun of `host` unrestricted."""
+    noun, determiner = host[-1], get_word(host, find_nominal_start(host) - 1)
+    is_mass = marker.lower == "such" and not noun.verb and determiner.tag is not Tag.DETERMINER
+    is_class = noun.tag is Tag.CONTENT and (is_mass or is_plural_noun(noun.lower))
+    if not is_class or has_outer_complement(examples):
         return False
-    examples = words[index + 2 :]
-    # A preposition or a verb after the examples may continue the main clause.
-    if any(
-        word.finiteness or (word.tag is Tag.PREPOSITION and word.lower != "of") for word in examples
-    ):
-        return False
-    is_quantified = has_word_in(words[:index][-4:], "indefinite quantifiers")
-    return has_any_word(examples, "and") and (is_quantified or words[index].lower == "including")
+    if marker.lower == "including" or has_word_in(host[-4:], "indefinite quantifiers"):
+        return has_any_word(examples, "and", "or")
+    # After "during hot spells", the examples may be of an earlier noun.
+    is_nested = has_any_word(host, "include", "includes", "included", "including", "during")
+    is_plain = examples[0].lower not in ("this", "these") and examples[-1].tag is not Tag.QUOTATION
+    # A bare noun, as in "places such as", says nothing without its examples.
+    return is_premodified(host) and is_plain and not is_nested
 
 
 def count_plural_nouns(words: list[Word]) -> int:
@@ -105,7 +132,11 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
     has_delimiter = words[index].lower in DELIMITERS
     marker_index = index + has_delimiter
     marker_length = count_example_marker_words(words[marker_index:])
-    if not marker_length or not (has_delimiter or is_nonrestrictive_marker(words, index)):
+    if not marker_length:
+        return None
+    start = marker_index + marker_length
+    examples = words[start:]
+    if not (has_delimiter or is_nonrestrictive_marker(words[:index], words[index], examples)):
         return None
     left = parse_closed_clause(words[:index])
     if not (left and (left.is_certain or left.is_past)) or has_negation(left.words):
@@ -113,8 +144,6 @@ def split_final_examples(sentence: TaggedSentence, index: int) -> Split:
     # In "both A, such as B, and C", the last item is no example.
     if has_any_word(left.predicate, "both") and not has_any_word(left.predicate, "and"):
         return None
-    start = marker_index + marker_length
-    examples = words[start:]
     # With no closing comma, a relative clause may restrict the noun before the examples.
     if has_any_word(examples, "that") and has_any_word(left.words[-3:], "those"):
         return None

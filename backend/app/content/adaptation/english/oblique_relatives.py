@@ -5,7 +5,11 @@ from itertools import pairwise
 from app.content.adaptation.english.agreement import is_plural_verb, is_singular_verb
 from app.content.adaptation.english.antecedents import find_person_name
 from app.content.adaptation.english.clauses import Clause, parse_clause
-from app.content.adaptation.english.modifier_scope import has_complete_host, is_final_modifier
+from app.content.adaptation.english.modifier_scope import (
+    has_complete_host,
+    is_conditional_antecedent,
+    is_final_modifier,
+)
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
     is_person_phrase,
@@ -43,25 +47,18 @@ def parse_final_relative(words: list[Word], comma_index: int, start: int) -> Cla
     """Parse the clause at `start`, if it ends the sentence and a clause precedes `comma_index`."""
     if comma_index < 2 or words[comma_index].lower not in DELIMITERS:
         return None
-    clause = None if has_word_in(words[:comma_index], "conditions") else parse_clause(words[start:])
+    clause = None if is_conditional_antecedent(words[:comma_index]) else parse_clause(words[start:])
     if not (clause and has_complete_host(words, comma_index)):
         return None
     return clause if is_final_modifier(words, start + clause.verb_index) else None
 
 
 def is_location_name(words: list[Word]) -> bool:
-    """Whether `words` end with a name that is not a relative, an opponent or a companion."""
+    """Whether `words` end with a name that is not a person's or an opponent's."""
     governor = next((word for word in reversed(words) if word.tag is not Tag.NAME), words[0])
     is_name = words[-1].tag is Tag.NAME and not is_time_expression(words[-1])
-    is_companion = governor.lower in (
-        "over",
-        "against",
-        "with",
-        "by",
-        "on",
-        "and",
-    ) or is_person_phrase([governor])
-    return is_name and not is_companion
+    is_opponent = governor.lower in ("over", "against")
+    return is_name and not (is_opponent or is_person_phrase([governor]))
 
 
 def is_setting(words: list[Word]) -> bool:
@@ -95,7 +92,14 @@ def split_adverbial_relative(sentence: TaggedSentence, index: int) -> Split:
     that_index = find_last_word(words[:index], ("that",))
     if that_index and not any(word.finiteness for word in words[that_index:index]):
         return None
-    antecedent = words[index - 2]
+    host = words[: index - 1]
+    # In "met in Rome on Monday, where", a date follows the location.
+    is_dated = is_time_expression(host[-1]) and has_any_word(
+        host[2:][-2:-1], "on", "in", "last", "this"
+    )
+    if words[index].lower == "where" and is_dated:
+        host = host[:-2]
+    antecedent = host[-1]
     if words[index].lower == "when":
         if not is_time_expression(antecedent) or has_word_in(words[:index], "habitual markers"):
             return None
@@ -106,7 +110,7 @@ def split_adverbial_relative(sentence: TaggedSentence, index: int) -> Split:
         if words[index - 1].lower in DASHES and not right.is_simple:
             return None
         connective = f"that {choose_copula(right.is_past or right.verb.lower == 'would')} when"
-    elif antecedent.is_in("location nouns") or is_location_name(words[: index - 1]):
+    elif antecedent.is_in("location nouns") or is_location_name(host):
         verb = next((word for word in right.predicate if word.verb), right.verb)
         # The location is the complement of "they live" and the goal of "he had gone".
         is_final = verb is words[-1 - words[-1].is_in("particles")]

@@ -73,7 +73,11 @@ def is_parallel_verb(left: Clause, words: list[Word], index: int) -> bool:
         is_causative = left.verb.has_lemma_in("clause-taking verbs") or left.verb.lower == "help"
         is_adjective = verb.is_in("adjectival verbs") and next_word.tag is Tag.CONTENT
         is_before_clause = next_word.tag is Tag.PRONOUN and get_word(words, index + 2).finiteness
+        # "and dust that settles" is a noun, and "have been held and put" a second participle.
+        is_noun = next_word.lower == "that" and get_word(words, index + 2).verb is not None
+        is_participle = verb.has_form("participle") and has_any_word(left.predicate, "been")
         is_ambiguous = has_other_verb or is_causative or is_adjective or is_before_clause
+        is_ambiguous = is_ambiguous or is_noun or is_participle
         is_plural = left.verb.has_form("base") or is_plural_verb(left.verb)
         return is_verbal and is_plural and not is_ambiguous
     if not (verb.has_form("past") and left.is_past):

@@ -1,32 +1,88 @@
 """Turns a phrase about part of a group, such as "some of which", into a sentence."""
 
 from app.content.adaptation.english.agreement import is_singular_verb
-from app.content.adaptation.english.modifier_scope import (
-    is_final_modifier,
-    parse_host_clause,
-)
+from app.content.adaptation.english.clauses import Clause, parse_closed_clause
+from app.content.adaptation.english.modifier_scope import is_final_modifier
 from app.content.adaptation.english.morphology import is_plural_noun
+from app.content.adaptation.english.noun_phrases import (
+    choose_copula,
+    is_person_phrase,
+    is_plural_phrase,
+    is_time_expression,
+)
 from app.content.adaptation.english.sentence import Split, TaggedSentence
-from app.content.adaptation.english.tagging import DELIMITERS, Tag, get_word, skip_adverbs
+from app.content.adaptation.english.tagging import DELIMITERS, Tag, Word, get_word, skip_adverbs
+from app.content.adaptation.english.word_search import find_word, has_any_word, has_finite_verb
+
+MAX_QUANTIFIER_WORDS = 4
 
 
-def split_partitive_relative(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "A, some of which do B" into "A. Some of them do B."."""
+def is_quantifier(phrase: list[Word]) -> bool:
+    """Whether `phrase` is like "many", "about half" or "the majority"."""
+    if [word.lower for word in phrase] == ["the", "majority"]:
+        return True
+    return 0 < len(phrase) <= MAX_QUANTIFIER_WORDS and all(
+        word.tag is Tag.NUMBER or word.is_in("quantity words") or word.is_in("pronoun determiners")
+        for word in phrase
+    )
+
+
+def has_group(clause: Clause, quantifier: list[Word]) -> bool:
+    """Whether `clause` names a group that `quantifier` and "of them" can denote."""
+    # "both" may count two events, unless a plural noun or a pair of names precedes it.
+    if quantifier[-1].lower == "both":
+        return clause.words[-1].tag is Tag.NAME or is_plural_phrase(clause.words[-1:])
+    return any(
+        word.tag in (Tag.CONTENT, Tag.NAME)
+        and is_plural_noun(word.lower)
+        and not (word.finiteness or is_time_expression(word))
+        for word in clause.words
+    ) or has_any_word(clause.words[-4:], "and")
+
+
+def is_verbless_predicate(phrase: list[Word], last_noun: Word) -> bool:
+    """Whether `phrase` can follow a copula whose subject is the group before it."""
+    first_word = get_word(phrase, skip_adverbs(phrase, 0))
+    if first_word.tag in (Tag.PUNCTUATION, Tag.AUXILIARY, Tag.SUBORDINATOR):
+        return False
+    # In "men in suits, most of them clerks", "them" would denote the suits.
+    has_rival = (
+        is_person_phrase(phrase)
+        and is_plural_phrase([last_noun])
+        and not is_person_phrase([last_noun])
+        and not last_noun.is_in("plural words")
+    )
+    is_open = has_any_word(phrase, "who") or any(word.tag is Tag.QUOTATION for word in phrase)
+    return not (has_rival or is_open or first_word.has_form("gerund") or has_finite_verb(phrase))
+
+
+def split_partitive(sentence: TaggedSentence, index: int) -> Split:
+    """Turn "A, some of which do B" into "A. Some of them do B."; "some of them B" is similar."""
     words = sentence.words
-    following = [word.lower for word in words[index + 2 : index + 4]]
-    if words[index].lower not in DELIMITERS or following not in (["of", "which"], ["of", "whom"]):
+    of_index = find_word(words, ("of",), index + 1) if words[index].lower in DELIMITERS else None
+    if not of_index or get_word(words, of_index + 1).lower not in ("which", "whom", "them"):
         return None
-    quantifier = words[index + 1]
-    is_countable = quantifier.tag is Tag.NUMBER or quantifier.is_in("pronoun determiners")
-    left = parse_host_clause(words[:index]) if is_countable else None
-    if not (left and left.is_certain and is_final_modifier(words, index + 1)):
+    start, end, rest_index = index + 1, of_index, of_index + 2
+    # In "of which half were sold", the quantifier follows the pronoun.
+    if start == end:
+        start = rest_index
+        end = rest_index = next((i for i in range(start, len(words)) if words[i].finiteness), start)
+    quantifier, rest = words[start:end], words[rest_index:]
+    left = parse_closed_clause(words[:index]) if rest and is_quantifier(quantifier) else None
+    if not (left and has_group(left, quantifier) and is_final_modifier(words, index + 1)):
         return None
-    verb = get_word(words, skip_adverbs(words, index + 4))
-    if not (verb.verb or verb.tag is Tag.AUXILIARY):
-        return None
+    verb = get_word(rest, skip_adverbs(rest, 0))
+    is_singular = quantifier[-1].lower in ("one", "each", "another")
+    copula = ""
+    if words[of_index + 1].lower == "them":
+        if not is_verbless_predicate(rest, left.words[-1]):
+            return None
+        copula = choose_copula(left.is_past or left.is_perfect, not is_singular)
     # "some of which goes" has a singular antecedent.
-    if is_singular_verb(verb) and quantifier.lower not in ("one", "each", "another"):
+    elif not (verb.verb or verb.tag is Tag.AUXILIARY) or (
+        is_singular_verb(verb) and not is_singular
+    ):
         return None
-    if not is_plural_noun(words[index - 1].lower):
-        return None
-    return sentence.divide_at(index, quantifier.lower, "of them", sentence.get_text(index + 4))
+    return sentence.divide_at(
+        index, sentence.get_text(start, end), "of them", copula, sentence.get_text(rest_index)
+    )

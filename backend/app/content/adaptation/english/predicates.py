@@ -72,7 +72,7 @@ def can_continue_inner_clause(left: Clause, verb: Word, has_delimiter: bool) -> 
     if (has_open_relative or has_open_claim) and not has_delimiter:
         return True
     inner_verbs = [word for word in complement if word.finiteness]
-    if not inner_verbs and has_any_word(complement, "that", "when", "because", "if"):
+    if not inner_verbs and has_any_word(complement, "that", "when", "where", "because", "if"):
         return True
     if not verb.is_in("modals") and all(
         is_past_tense(word) != left.is_past and not word.is_in("modals") for word in inner_verbs

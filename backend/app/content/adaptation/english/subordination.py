@@ -29,6 +29,7 @@ from app.content.adaptation.english.tagging import (
 from app.content.adaptation.english.word_search import (
     has_any_word,
     has_infinitive,
+    has_lemma_in,
     has_negation,
     has_word_in,
     match_phrase,
@@ -107,18 +108,25 @@ def is_comparative_as(words: list[Word], index: int) -> bool:
     return words[index].lower == "as" and get_word(words, index + 2).lower == "as"
 
 
+def has_reported_action(clause: Clause) -> bool:
+    """Whether `clause` is like "told us to leave", so that a reason may be the speaker's."""
+    return has_infinitive(clause.predicate) and has_lemma_in(clause.predicate, "reporting verbs")
+
+
 def split_trailing_cause(sentence: TaggedSentence, left: Clause, index: int) -> Split:
     """Turn "A because of B" into "A. This is because of B."."""
     words = sentence.words
     is_long = min(len(left.words), len(words) - index) >= MIN_CLAUSE_WORDS
     is_simple = (
-        left.is_simple and not has_infinitive(left.words) and not has_word_in(left.words, "modals")
+        left.is_simple and not has_reported_action(left) and not has_word_in(left.words, "modals")
     )
     if not (
         is_long and is_simple and is_clausal_antecedent(left) and is_final_phrase(words, index)
     ):
         return None
-    if left.words[-1].tag is Tag.ADVERB or len(left.predicate) == 1:
+    # In "people stranded because of B", the phrase modifies the participle.
+    is_postmodifier = left.words[-1].has_form("participle") and left.words[-2].tag is Tag.CONTENT
+    if left.words[-1].tag is Tag.ADVERB or len(left.predicate) == 1 or is_postmodifier:
         return None
     if has_word_in(left.words, "quantifiers"):
         return None
@@ -171,9 +179,9 @@ def split_trailing_reason(sentence: TaggedSentence, index: int) -> Split:
     if not has_delimiter and (
         words[start - 1].tag is Tag.ADVERB
         or not left.is_simple
-        or has_infinitive(left.predicate)
+        or has_reported_action(left)
         or len(left.predicate) == 1
-        or has_any_word(left.words, "may", "might", "could", "would", "should", "can")
+        or has_any_word(left.words, "may", "might", "could", "would")
     ):
         return None
     is_final = is_final_modifier(right.words, right.verb_index) or not has_any_word(

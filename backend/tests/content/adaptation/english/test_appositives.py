@@ -187,3 +187,34 @@ def test_keeps_role_before_gerund_of_speech():
     )
 
     assert split_text(text, lesson=NEWS) == text
+
+
+def test_splits_role_of_speaker_after_condition():
+    text = "The crops will fail if the rain comes late, says Ann Lee, a farmer in Kent."
+
+    assert split_text(text) == (
+        "The crops will fail if the rain comes late, says Ann Lee. Ann Lee is a farmer in Kent."
+    )
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "The family runs a small bakery in Pisco, in the south of Peru.",
+            "The family runs a small bakery in Pisco. Pisco is in the south of Peru.",
+        ),
+        (
+            "The old mill in Otley, ten miles north of Leeds, is open to visitors.",
+            "The old mill in Otley is open to visitors. Otley is ten miles north of Leeds.",
+        ),
+    ],
+)
+def test_splits_geographic_position(text, expected):
+    assert split_text(text) == expected
+
+
+def test_keeps_position_of_event():
+    text = "The two teams signed the agreement in Leeds, in the main library."
+
+    assert split_text(text) == text

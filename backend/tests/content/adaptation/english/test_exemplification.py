@@ -66,3 +66,17 @@ def test_keeps_examples_before_second_alternative():
     )
 
     assert split_text(text) == text
+
+
+def test_splits_examples_of_modified_noun():
+    text = "The farmers of the valley grew tropical fruits such as mangoes and papayas."
+
+    assert split_text(text) == (
+        "The farmers of the valley grew tropical fruits. Examples include mangoes and papayas."
+    )
+
+
+def test_keeps_examples_of_bare_noun():
+    text = "The birds spend the long winter in places such as Mali and Niger."
+
+    assert split_text(text) == text

@@ -153,3 +153,20 @@ def test_keeps_possessive_relative_with_own_subject():
     text = "The prize for courage went to Ann Lee, whose boat he had borrowed."
 
     assert split_text(text) == text
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "The band will travel to Lima on Friday, where it plays two concerts.",
+            "The band will travel to Lima on Friday. There, it plays two concerts.",
+        ),
+        (
+            "The birds spend the winter in Mali and Niger, where insects are plentiful.",
+            "The birds spend the winter in Mali and Niger. There, insects are plentiful.",
+        ),
+    ],
+)
+def test_splits_where_after_date_or_list(text, expected):
+    assert split_text(text) == expected

@@ -1,3 +1,5 @@
+import pytest
+
 from tests.content.adaptation.english.sentences import split_text
 
 
@@ -12,5 +14,44 @@ def test_keeps_partitive_of_two_clauses():
         "Such hats keep the scalp too warm and hold in a lot of "
         "dirt, both of which are causes of hair loss."
     )
+
+    assert split_text(text) == text
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "The club owns nine boats on the lake, more than half of which need new sails.",
+            "The club owns nine boats on the lake. More than half of them need new sails.",
+        ),
+        (
+            "The farm sold forty lambs at the market, of which ten were black.",
+            "The farm sold forty lambs at the market. Ten of them were black.",
+        ),
+    ],
+)
+def test_splits_partitive_with_earlier_group(text, expected):
+    assert split_text(text) == expected
+
+
+def test_adds_copula_to_verbless_partitive():
+    text = "The school took in sixty new pupils that year, most of them girls."
+
+    assert split_text(text) == (
+        "The school took in sixty new pupils that year. Most of them were girls."
+    )
+
+
+def test_attributes_partitive_of_claim():
+    text = "Ann Lee said the farm had sold forty lambs, half of which were sick."
+
+    assert split_text(text) == (
+        "Ann Lee said the farm had sold forty lambs. Ann Lee said that half of them were sick."
+    )
+
+
+def test_keeps_verbless_partitive_of_reason():
+    text = "Twelve families left the village before the winter, many of them because of the floods."
 
     assert split_text(text) == text

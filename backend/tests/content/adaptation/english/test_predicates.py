@@ -273,3 +273,20 @@ def test_repeats_compound_noun_that_ends_in_gerund():
         "The surprise meeting with the foreign leader will be the first of the year. The "
         "surprise meeting is not without risks to the town."
     )
+
+
+@pytest.mark.parametrize(
+    ("text", "expected"),
+    [
+        (
+            "She and her brother walked to the harbour and bought a small boat.",
+            "She and her brother walked to the harbour. They bought a small boat.",
+        ),
+        (
+            "Many were tired after the long climb and were glad of the hot soup.",
+            "Many were tired after the long climb. They were glad of the hot soup.",
+        ),
+    ],
+)
+def test_uses_they_for_group_subject(text, expected):
+    assert split_text(text) == expected

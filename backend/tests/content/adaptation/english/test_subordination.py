@@ -164,3 +164,11 @@ def test_conjugates_gerund_after_while_also():
         "The paper studied similar data since early May. The paper also drew upon business "
         "records and interviews."
     )
+
+
+def test_splits_reason_after_infinitive():
+    text = "The ferry had to stay in the harbour because the waves were too high."
+
+    assert split_text(text) == (
+        "The ferry had to stay in the harbour. This was because the waves were too high."
+    )
