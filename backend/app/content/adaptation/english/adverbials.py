@@ -3,11 +3,7 @@
 from app.content.adaptation.english.clauses import Clause, parse_clause, parse_closed_clause
 from app.content.adaptation.english.modifier_scope import is_final_phrase
 from app.content.adaptation.english.morphology import is_in_class
-from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
-    is_kind_of,
-    is_time_expression,
-)
+from app.content.adaptation.english.noun_phrases import choose_copula, is_time_expression
 from app.content.adaptation.english.sentence import Split, TaggedSentence
 from app.content.adaptation.english.subordination import is_clausal_antecedent
 from app.content.adaptation.english.tagging import (
@@ -232,58 +228,3 @@ def split_trailing_outcome(sentence: TaggedSentence, index: int) -> Split:
     if has_any_word(right.predicate, "but", ";", ":", *DELIMITERS):
         return None
     return sentence.divide_at(index, "that way,", sentence.get_text(index + 2))
-
-
-def takes_that_clause(phrase: list[Word]) -> bool:
-    """Whether the last word of `phrase`, which follows "so", may govern a clause by itself."""
-    last_word = phrase[-1]
-    if len(phrase) == 1 or last_word.is_in("clause-taking adjectives"):
-        return last_word.is_in("clause-taking adjectives")
-    return (
-        last_word.tag in (Tag.AUXILIARY, Tag.PREPOSITION)
-        or is_kind_of([last_word], "summative nouns")
-        or last_word.is_in("reporting words")
-        or last_word.has_lemma_in("reporting verbs")
-        or last_word.has_lemma_in("clause-taking verbs")
-    )
-
-
-def choose_intensifier(words: list[Word], index: int) -> str | None:
-    """Return the words that replace the "so" or "so much" of degree at `index`."""
-    previous, graded = words[index - 1], words[index + 1]
-    if previous.tag in (Tag.PUNCTUATION, Tag.CONJUNCTION) or previous.is_in(
-        "words before non-degree so"
-    ):
-        return None
-    if graded.lower in ("much", "many"):
-        return "a lot of" if get_word(words, index + 2).tag is Tag.CONTENT else None
-    is_gradable = graded.tag in (Tag.ADJECTIVE, Tag.ADVERB, Tag.CONTENT)
-    return "very" if is_gradable and graded.lower not in ("far", "long", "called") else None
-
-
-def split_degree_result(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "It is so small that B" into "It is very small. As a result, B."."""
-    words = sentence.words
-    intensifier = choose_intensifier(words, index) if words[index].lower == "so" else None
-    # In "so small it fits", no "that" introduces the result.
-    pronoun = get_word(words, index + 2)
-    is_bare = pronoun.is_in("subject pronouns") and pronoun.lower != "there"
-    end = intensifier and (index + 2 if is_bare else find_word(words, ("that",), index + 2))
-    if not (intensifier and end):
-        return None
-    phrase, result_index = words[index + 1 : end], end + (not is_bare)
-    if takes_that_clause(phrase) or has_any_word(phrase, *DELIMITERS):
-        return None
-    left = parse_closed_clause(words[:end])
-    if not (left and parse_clause(words[result_index:])) or index < left.verb_index:
-        return None
-    # An earlier "so" shares the result, and "not so small that" states none.
-    if has_any_word(words[1:index], "so") or has_negation(left.words):
-        return None
-    if has_finite_verb(left.predicate[1:]) or has_word_in(left.words, "modals"):
-        return None
-    graded = sentence.get_text(index + 1 + (intensifier != "very"), end)
-    return [
-        build_sentence(sentence.get_text(0, index), intensifier, graded),
-        build_sentence("as a result,", sentence.get_text(result_index)),
-    ]

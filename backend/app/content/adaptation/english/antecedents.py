@@ -143,8 +143,7 @@ def find_unambiguous_name(words: list[Word]) -> list[Word]:
     if preposition.lower == "of" or is_person_phrase(words[start : start + 1]):
         return []
     is_postmodifier = (
-        preposition.lower not in ("by", "as", "to")
-        and get_word(words, start - 3).tag is Tag.CONTENT
+        preposition.lower not in ("as", "to") and get_word(words, start - 3).tag is Tag.CONTENT
     )
     is_verb = governor.has_form("participle") and not (governor.has_form("base") or is_postmodifier)
     has_rival = governor.tag in NOMINAL_TAGS and not (is_verb or is_time_expression(governor))
@@ -220,7 +219,7 @@ def refer_to_antecedent(
     is_passive = verb.is_in("forms of be") and next_word.is_in("stative participles")
     has_nominal_antecedent = is_passive or verb.lower in ("stands", "stood")
     is_bare_object = not has_any_word(
-        words[max(0, index - 5) : index], "of", "in", "on", "for", "with", "per"
+        words[max(0, index - 5) : index], "of", "in", "for", "with", "per"
     )
     main_verb = next_word if verb.tag is Tag.AUXILIARY and not verb.is_in("forms of be") else verb
     has_agent_antecedent = main_verb.has_lemma_in("organization verbs") or has_any_word(

@@ -122,7 +122,7 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
         "verbs that are also nouns"
     )
     is_after_noun = words[index - 1].tag in NOMINAL_TAGS and not is_infinitive
-    left = parse_host_clause(words[:index], describes_noun=True)
+    left = parse_host_clause(words[:index])
     if not (left and is_after_noun and is_final_modifier(words, index + 1)):
         return None
     # In "Days after she left, the court ruled", the main clause is still to come.
@@ -176,7 +176,7 @@ def split_final_appositive(sentence: TaggedSentence, index: int) -> Split:
             is_past_tense(word) for word in phrase if word.finiteness is Finiteness.CERTAIN
         )
         is_past = is_past and not (is_lasting and name_copula == "is")
-    if not is_affirmative_fact(left) or has_word_in(left.words, "conditions"):
+    if not is_affirmative_fact(left):
         return None
     return sentence.divide_at(index, "this", choose_copula(is_past), sentence.get_text(index + 1))
 

@@ -1,7 +1,6 @@
 """Finds the clause before a modifier, and whether the modifier ends its sentence."""
 
 from app.content.adaptation.english.clauses import Clause, find_unparsed_clause, parse_clause
-from app.content.adaptation.english.noun_phrases import find_nominal_start
 from app.content.adaptation.english.subject_position import has_main_verb
 from app.content.adaptation.english.tagging import (
     DASHES,
@@ -101,26 +100,16 @@ def is_final_phrase(words: list[Word], start: int) -> bool:
 def has_complete_host(words: list[Word], index: int) -> bool:
     """Whether the words before the final modifier at `index` are a sentence by themselves."""
     host = words[:index]
-    if parse_host_clause(host, describes_noun=True):
+    if parse_host_clause(host):
         return True
     # With no later delimiter, an unparsed clause cannot resume after the modifier.
     has_delimiter = any(word.tag is Tag.PUNCTUATION for word in words[index + 1 :])
     return has_finite_verb(host) and not has_delimiter
 
 
-def is_conditional_antecedent(words: list[Word]) -> bool:
-    """Whether the last noun of `words` may exist only under a condition, unlike a definite one."""
-    if not has_word_in(words, "conditions") or words[-1].tag is Tag.NAME:
-        return False
-    return get_word(words, find_nominal_start(words) - 1).lower != "the"
-
-
-def parse_host_clause(words: list[Word], describes_noun: bool = False) -> Clause | None:
-    """Parse the clause before a modifier, which may be a quotation and its attribution.
-
-    With `describes_noun`, the modifier is about the last noun of `words`, not the whole clause.
-    """
-    if is_conditional_antecedent(words) if describes_noun else has_word_in(words, "conditions"):
+def parse_host_clause(words: list[Word]) -> Clause | None:
+    """Parse the clause before a modifier, which may be a quotation and its attribution."""
+    if has_word_in(words, "conditions"):
         return None
     if words[0].tag is not Tag.QUOTATION:
         return parse_clause(words) or find_unparsed_clause(words)

@@ -5,11 +5,7 @@ from itertools import pairwise
 from app.content.adaptation.english.agreement import is_plural_verb, is_singular_verb
 from app.content.adaptation.english.antecedents import find_person_name
 from app.content.adaptation.english.clauses import Clause, parse_clause
-from app.content.adaptation.english.modifier_scope import (
-    has_complete_host,
-    is_conditional_antecedent,
-    is_final_modifier,
-)
+from app.content.adaptation.english.modifier_scope import has_complete_host, is_final_modifier
 from app.content.adaptation.english.noun_phrases import (
     choose_copula,
     is_person_phrase,
@@ -47,7 +43,7 @@ def parse_final_relative(words: list[Word], comma_index: int, start: int) -> Cla
     """Parse the clause at `start`, if it ends the sentence and a clause precedes `comma_index`."""
     if comma_index < 2 or words[comma_index].lower not in DELIMITERS:
         return None
-    clause = None if is_conditional_antecedent(words[:comma_index]) else parse_clause(words[start:])
+    clause = None if has_word_in(words[:comma_index], "conditions") else parse_clause(words[start:])
     if not (clause and has_complete_host(words, comma_index)):
         return None
     return clause if is_final_modifier(words, start + clause.verb_index) else None

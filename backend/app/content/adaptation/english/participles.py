@@ -8,7 +8,6 @@ from app.content.adaptation.english.conjugation import (
     conjugate_action,
     conjugate_complement,
     conjugate_gerund,
-    has_parallel_gerund,
     has_single_tense,
     insert_adverbs,
 )
@@ -29,7 +28,6 @@ from app.content.adaptation.english.subject_position import has_main_verb
 from app.content.adaptation.english.tagging import (
     DASHES,
     DELIMITERS,
-    OBJECT_TAGS,
     Tag,
     Word,
     get_word,
@@ -76,7 +74,7 @@ def has_cited_document(clause: Clause) -> bool:
     )
 
 
-def is_subject_action(left: Clause, gerund: Word, next_word: Word) -> bool:
+def is_subject_action(left: Clause, gerund: Word) -> bool:
     """Whether the subject of `left`, and not its object, performs the action of `gerund`."""
     if not left.is_simple or gerund.is_in("prepositional participles") or has_cited_document(left):
         return False
@@ -96,30 +94,7 @@ def is_subject_action(left: Clause, gerund: Word, next_word: Word) -> bool:
     if (is_active or is_state) and is_action and not has_infinitive(left.predicate):
         return True
     can_have_other_subject = gerund.is_in("stative gerunds") or gerund.has_lemma_in("result verbs")
-    is_controlled = is_sole_agent(left) or is_subject_controlled(left, gerund, next_word)
-    return is_agent and is_controlled and not can_have_other_subject
-
-
-def is_subject_controlled(left: Clause, gerund: Word, next_word: Word) -> bool:
-    """Whether `gerund` has an object and follows a past event with no second subject."""
-    if next_word.tag not in OBJECT_TAGS or gerund.is_in("descriptive gerunds"):
-        return False
-    has_second_subject = has_infinitive(left.predicate) and any(
-        has_lemma_in(left.predicate, name)
-        for name in ("control verbs", "clause-taking verbs", "raising verbs")
-    )
-    # Only an address or an adverb between commas leaves the subject as the nearest agent.
-    has_modifier = any(
-        word.lower in DELIMITERS
-        and following.tag is not Tag.ADVERB
-        and not (following.tag is left.predicate[i - 1].tag is Tag.NAME)
-        for i, (word, following) in enumerate(pairwise(left.predicate))
-    )
-    # In "passed some fans, waving their flags", the last noun may be the agent.
-    has_rival = is_person_phrase(left.words[-1:]) and is_plural_phrase(left.words[-1:])
-    if has_second_subject or has_modifier or has_rival:
-        return False
-    return (left.is_past or left.is_perfect) and not has_any_word(left.predicate, "after", "before")
+    return is_agent and is_sole_agent(left) and not can_have_other_subject
 
 
 def is_sole_agent(left: Clause) -> bool:
@@ -153,14 +128,15 @@ def choose_participle_subject(
     # In "sales grew, increasing by a third", the gerund has no object and describes the subject.
     if gerund.has_lemma_in("ergative verbs") and next_word.tag in (Tag.PREPOSITION, Tag.NUMBER):
         return None
-    # "making a start" and "making the first offer" are actions, unlike "making it easy".
-    is_ordinal = has_any_word(sentence.words[gerund_index + 2 :][:1], "first", "second", "third")
-    is_counted = is_ordinal or next_word.lower in ("a", "an") or next_word.tag is Tag.NUMBER
     is_result = (
         gerund.has_lemma_in("result verbs")
         and not (gerund.has_lemma_in("reporting verbs") or is_agentive)
         and next_word.lower not in ("with", "from")
-        and not (gerund.lower == "making" and is_counted)
+        # "making a start" is an action, unlike "making it easy".
+        and not (
+            gerund.lower == "making"
+            and (next_word.lower in ("a", "an") or next_word.tag is Tag.NUMBER)
+        )
         and (gerund.lower != "leading" or has_any_word(sentence.words[gerund_index:], "to"))
     )
     # A person, and not the event, may be the one who gives or threatens.
@@ -172,7 +148,7 @@ def choose_participle_subject(
     )
     if is_result or previous.lower in RESULT_ADVERBS:
         return "this" if is_evident and can_state_result(left) else None
-    if is_subject_action(left, gerund, next_word):
+    if is_subject_action(left, gerund):
         return sentence.refer_to_subject(left)
     return None
 
@@ -186,14 +162,8 @@ def can_continue_gerund_list(left: Clause, gerund_index: int, words: list[Word])
     if not has_earlier_gerund:
         return False
     rest = words[gerund_index + 1 :]
-    # A list needs a conjunction before its last item, or a verb that takes gerunds as objects.
-    is_object = left.verb.verb is not None and left.word_after_verb.has_form("gerund")
-    if is_object or has_parallel_gerund(rest) or has_any_word(left.predicate, ","):
-        return True
-    # The earlier gerund may be in another tense than a present `left`.
-    is_result = words[gerund_index].has_lemma_in("result verbs")
-    is_current_result = is_result and not has_any_word(left.predicate[:3], "to")
-    return not (left.is_past or left.is_perfect or is_current_result)
+    is_inference = words[gerund_index].lower == "meaning"
+    return not is_inference or has_any_word(left.predicate + rest, ",", "and", "or")
 
 
 def is_gerund_subject(phrase: list[Word]) -> bool:

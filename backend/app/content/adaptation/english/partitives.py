@@ -5,14 +5,12 @@ from app.content.adaptation.english.clauses import Clause, parse_closed_clause
 from app.content.adaptation.english.modifier_scope import is_final_modifier
 from app.content.adaptation.english.morphology import is_plural_noun
 from app.content.adaptation.english.noun_phrases import (
-    choose_copula,
-    is_person_phrase,
     is_plural_phrase,
     is_time_expression,
 )
 from app.content.adaptation.english.sentence import Split, TaggedSentence
 from app.content.adaptation.english.tagging import DELIMITERS, Tag, Word, get_word, skip_adverbs
-from app.content.adaptation.english.word_search import find_word, has_any_word, has_finite_verb
+from app.content.adaptation.english.word_search import find_word, has_any_word
 
 MAX_QUANTIFIER_WORDS = 4
 
@@ -40,49 +38,30 @@ def has_group(clause: Clause, quantifier: list[Word]) -> bool:
     ) or has_any_word(clause.words[-4:], "and")
 
 
-def is_verbless_predicate(phrase: list[Word], last_noun: Word) -> bool:
-    """Whether `phrase` can follow a copula whose subject is the group before it."""
-    first_word = get_word(phrase, skip_adverbs(phrase, 0))
-    if first_word.tag in (Tag.PUNCTUATION, Tag.AUXILIARY, Tag.SUBORDINATOR):
-        return False
-    # In "men in suits, most of them clerks", "them" would denote the suits.
-    has_rival = (
-        is_person_phrase(phrase)
-        and is_plural_phrase([last_noun])
-        and not is_person_phrase([last_noun])
-        and not last_noun.is_in("plural words")
-    )
-    is_open = has_any_word(phrase, "who") or any(word.tag is Tag.QUOTATION for word in phrase)
-    return not (has_rival or is_open or first_word.has_form("gerund") or has_finite_verb(phrase))
-
-
-def split_partitive(sentence: TaggedSentence, index: int) -> Split:
-    """Turn "A, some of which do B" into "A. Some of them do B."; "some of them B" is similar."""
+def split_partitive_relative(sentence: TaggedSentence, index: int) -> Split:
+    """Turn "A, some of which do B" into "A. Some of them do B."."""
     words = sentence.words
     of_index = find_word(words, ("of",), index + 1) if words[index].lower in DELIMITERS else None
-    if not of_index or get_word(words, of_index + 1).lower not in ("which", "whom", "them"):
+    if not of_index or get_word(words, of_index + 1).lower not in ("which", "whom"):
         return None
     start, end, rest_index = index + 1, of_index, of_index + 2
     # In "of which half were sold", the quantifier follows the pronoun.
     if start == end:
         start = rest_index
         end = rest_index = next((i for i in range(start, len(words)) if words[i].finiteness), start)
-    quantifier, rest = words[start:end], words[rest_index:]
-    left = parse_closed_clause(words[:index]) if rest and is_quantifier(quantifier) else None
+    quantifier = words[start:end]
+    left = parse_closed_clause(words[:index]) if is_quantifier(quantifier) else None
     if not (left and has_group(left, quantifier) and is_final_modifier(words, index + 1)):
         return None
-    verb = get_word(rest, skip_adverbs(rest, 0))
-    is_singular = quantifier[-1].lower in ("one", "each", "another")
-    copula = ""
-    if words[of_index + 1].lower == "them":
-        if not is_verbless_predicate(rest, left.words[-1]):
-            return None
-        copula = choose_copula(left.is_past or left.is_perfect, not is_singular)
+    # In "A truce agreed by A and B, both of which", the main verb is still to come.
+    if not left.is_certain and has_any_word(words[rest_index:], ","):
+        return None
+    verb = get_word(words, skip_adverbs(words, rest_index))
+    if not (verb.verb or verb.tag is Tag.AUXILIARY):
+        return None
     # "some of which goes" has a singular antecedent.
-    elif not (verb.verb or verb.tag is Tag.AUXILIARY) or (
-        is_singular_verb(verb) and not is_singular
-    ):
+    if is_singular_verb(verb) and quantifier[-1].lower not in ("one", "each", "another"):
         return None
     return sentence.divide_at(
-        index, sentence.get_text(start, end), "of them", copula, sentence.get_text(rest_index)
+        index, sentence.get_text(start, end), "of them", sentence.get_text(rest_index)
     )

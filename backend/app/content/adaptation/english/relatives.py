@@ -53,9 +53,7 @@ def skip_relative_adverbial(words: list[Word], index: int) -> int:
 
 def can_share_host_scope(host: list[Word], subject: StyledText | str, verb: Word) -> bool:
     """Whether the relative may lie within a condition, a negation or a report of `host`."""
-    # A fact about a named or repeated noun holds whether or not the condition does.
-    is_identified = subject not in ("this", "these") or has_any_word(host, "whether")
-    if has_word_in(host, "conditions") and (verb.is_in("modals") or not is_identified):
+    if has_word_in(host, "conditions"):
         return True
     if subject == "this" and (has_negation(host) or has_any_word(host, "according")):
         return True

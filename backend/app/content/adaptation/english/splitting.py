@@ -70,7 +70,6 @@ CLAUSE_RULES: tuple[BoundaryRule, ...] = (
     adverbials.split_trailing_purpose,
     adverbials.split_trailing_means,
     adverbials.split_trailing_outcome,
-    adverbials.split_degree_result,
 )
 # These describe one noun. They run last, so each is judged within its own clause.
 NOUN_RULES: tuple[BoundaryRule, ...] = (
@@ -78,11 +77,10 @@ NOUN_RULES: tuple[BoundaryRule, ...] = (
     oblique_relatives.split_reported_relative,
     oblique_relatives.split_possessive_relative,
     oblique_relatives.split_prepositional_relative,
-    partitives.split_partitive,
+    partitives.split_partitive_relative,
     oblique_relatives.split_adverbial_relative,
     appositives.split_final_appositive,
     appositives.split_location,
-    passives.split_final_passive,
     exemplification.split_final_examples,
     exemplification.split_final_enumeration,
     medial_modifiers.split_medial_modifier,
@@ -108,8 +106,7 @@ CLAIM_RULES: tuple[BoundaryRule, ...] = (
     adverbials.split_trailing_means,
     exemplification.split_final_examples,
     exemplification.split_final_enumeration,
-    partitives.split_partitive,
-    passives.split_final_passive,
+    partitives.split_partitive_relative,
     restrictive_relatives.split_indefinite_relative,
 )
 SPEAKER_RULES: tuple[SentenceRule, ...] = (
