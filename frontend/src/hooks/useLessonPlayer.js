@@ -50,6 +50,7 @@ export default function useLessonPlayer({
   const [player] = useState(() => new PlaybackController());
   const status = usePlayerState(player, (state) => state.status);
   const hasSource = usePlayerState(player, (state) => state.source !== null);
+  const areSourcesKnown = usePlayerState(player, (state) => state.areSourcesKnown);
   const { lessonId = null, topic, subject } = note ?? {};
 
   const enqueueProcessingToast = () => enqueueToast({ title: t("notice.processing") });
@@ -87,6 +88,11 @@ export default function useLessonPlayer({
   useEffect(() => {
     if (initialRange && hasSource) player.restorePosition(initialRange);
   }, [player, lessonId, initialRange, hasSource]);
+
+  // Follows the effect above, so that an early Play starts at the remembered position.
+  useEffect(() => {
+    if (areSourcesKnown) player.playIfPending();
+  }, [player, areSourcesKnown]);
 
   const rate = previewRate ?? settings.speechRate;
   useEffect(() => player.configure({ rate }), [player, rate]);

@@ -49,6 +49,8 @@ export default class PlaybackController {
   #listenedSpan = null;
   #hasNavigated = false;
   #hasPlayed = false;
+  // Set by a `play` that precedes the first `setSources`.
+  #isPlayPending = false;
   // Where to start once a track has loaded; see `resolvePosition`.
   #pendingPosition = null;
   // Set by a pause after a sentence: the next sentence's time, where `play` continues.
@@ -93,8 +95,9 @@ export default class PlaybackController {
   };
 
   play = () => {
-    const { status, source, isLoading } = this.getState();
-    if (status === "playing") return;
+    const { status, source, isLoading, areSourcesKnown } = this.getState();
+    this.#isPlayPending = !areSourcesKnown;
+    if (status === "playing" || !areSourcesKnown) return;
     if (!source) {
       this.#emit("unavailable");
       return;
@@ -109,6 +112,10 @@ export default class PlaybackController {
     this.#countNavigation();
     if (this.#engine) this.#startEngine();
     else if (!isLoading) this.#loadSource(source);
+  };
+
+  playIfPending = () => {
+    if (this.#isPlayPending) this.play();
   };
 
   /** Plays, unless the student has already used Play on this lesson. */

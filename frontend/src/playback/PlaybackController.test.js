@@ -132,6 +132,7 @@ describe("sources", () => {
 
   it("reports that there is no audio", () => {
     const events = recordEvents("unavailable");
+    player.setSources([]);
     player.play();
 
     expect(events).toHaveLength(1);

@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor } from "@testing-library/react";
 import PropTypes from "prop-types";
+import { useState } from "react";
 import { beforeEach, expect, it, vi } from "vitest";
 import { fetchSpeechScript, fetchWordTimings } from "../../api/speechScripts";
 import useLessonPlayer from "../../hooks/useLessonPlayer";
@@ -122,6 +123,25 @@ it("skips a sentence with a media key", async () => {
   act(() => handlers.nexttrack());
 
   expect(FakeAudio.latest.currentTime).toBe(8);
+});
+
+it("plays from the remembered position when Play precedes the audio sources", async () => {
+  function DeferredHarness() {
+    const [note, setNote] = useState(null);
+    const player = useLessonPlayer({ note, initialRange: { blockId: "3", startOffset: 29 } });
+    return (
+      <>
+        <LessonPlayer player={player} note={narratedNote} />
+        <button onClick={() => setNote(narratedNote)}>Load</button>
+      </>
+    );
+  }
+  const { userEvent } = renderWithProviders(<DeferredHarness />);
+
+  await userEvent.click(getButton("Play"));
+  await userEvent.click(getButton("Load"));
+
+  await waitFor(() => expect(FakeAudio.latest).toMatchObject({ currentTime: 6, paused: false }));
 });
 
 it("shows the No Audio toast when nothing can play", async () => {
