@@ -110,7 +110,15 @@ def is_elliptical(clause: Clause) -> bool:
     is_parenthesis = clause.word_after_verb.lower == "," and get_word(clause.predicate, 2).has_form(
         "base"
     )
-    if is_parenthesis or [word.lower for word in clause.subject] == ["this", "time"]:
+    # In "but less often than old pumps do", the phrase modifies the verb of the previous clause.
+    is_comparison = (
+        clause.words[0].lower in ("less", "more")
+        and get_word(clause.words, 1).tag is Tag.ADVERB
+        and get_word(clause.words, 2).lower == "than"
+        and not has_any_word(clause.adverbial, ",")
+    )
+    is_adverbial = [word.lower for word in clause.subject] == ["this", "time"]
+    if is_comparison or is_parenthesis or is_adverbial:
         return True
     return (is_time and any(map(is_time_expression, clause.subject[-1:]))) or (
         is_phrase and clause.words[-1].tag is Tag.PREPOSITION

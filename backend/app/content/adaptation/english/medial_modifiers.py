@@ -40,6 +40,8 @@ from app.content.adaptation.english.tagging import (
     skip_adverbs,
 )
 from app.content.adaptation.english.word_search import (
+    can_be_cleft,
+    find_last_word,
     find_word,
     has_any_word,
     has_negation,
@@ -144,6 +146,14 @@ def find_agreeing_noun(words: list[Word], verb: Word) -> Word | None:
     return nouns[0] if find_head_noun(phrase[phrase.index(nouns[0]) :]) is nouns[0] else None
 
 
+def is_closing_comma_shared(words: list[Word], index: int, closing_index: int) -> bool:
+    """Whether the modifier at `index` ends an outer appositive: "A, head of B, a club, said"."""
+    outer_index = find_last_word(words[:index], (",",))
+    if not outer_index or not words[closing_index + 1].finiteness:
+        return False
+    return words[outer_index - 1].tag is Tag.NAME and is_appositive(words[outer_index + 1 : index])
+
+
 def split_medial_modifier(sentence: TaggedSentence, index: int) -> Split:
     """Turn "He said that X, who is A, did B" into "He said that X did B. X is A."."""
     words = sentence.words
@@ -155,6 +165,10 @@ def split_medial_modifier(sentence: TaggedSentence, index: int) -> Split:
     modifier, verb = words[index + 1 : closing_index], words[skip_adverbs(words, index + 2)]
     is_relative = modifier[0].lower in ("who", "which")
     if not is_relative and not (words[index - 1].tag is Tag.NAME and is_appositive(modifier)):
+        return None
+    # In "It was Ann Lee, a nurse, who came", the relative completes the main clause.
+    is_cleft = can_be_cleft(words[:index]) and words[closing_index + 1].lower in ("who", "which")
+    if is_cleft or is_closing_comma_shared(words, index, closing_index):
         return None
     antecedent = find_antecedent(words[:index], verb)
     noun = find_agreeing_noun(words[:index], verb) if is_relative and not antecedent else None

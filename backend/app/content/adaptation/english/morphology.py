@@ -8,7 +8,7 @@ from app.content.adaptation.language_data import DATA_DIRECTORY, read_sections
 
 VerbForm = Literal["base", "third_person", "past", "participle", "gerund"]
 SHORT_STEM_PATTERN = re.compile(r"(?:[^aeiou]*|s?qu)[aeiou][^aeiouwxy]")
-SINGULAR_ENDINGS = ("ss", "us", "is", "'s", "ics")
+SINGULAR_ENDINGS = ("ss", "us", "is", "'s")
 
 
 class Verb(NamedTuple):
@@ -48,6 +48,9 @@ def pluralize_noun(noun: str) -> str:
 def is_plural_noun(word: str) -> bool:
     if is_in_class(word, "plural words"):
         return True
+    # Most nouns in -ics name a discipline, such as "physics", and take a singular verb.
+    if word.endswith("ics"):
+        return is_in_class(word.removesuffix("s"), "count nouns in -ic")
     return (
         word.endswith(("s", "men"))
         and not word.endswith(SINGULAR_ENDINGS)

@@ -38,6 +38,16 @@ def has_group(clause: Clause, quantifier: list[Word]) -> bool:
     ) or has_any_word(clause.words[-4:], "and")
 
 
+def has_verb_after_comma(words: list[Word]) -> bool:
+    """Whether a comma of `words` precedes a possible finite verb, as in ", still holds"."""
+    following_words = (
+        get_word(words, skip_adverbs(words, index + 1))
+        for index, word in enumerate(words)
+        if word.lower == ","
+    )
+    return any(word.finiteness or word.has_form("third_person") for word in following_words)
+
+
 def split_partitive_relative(sentence: TaggedSentence, index: int) -> Split:
     """Turn "A, some of which do B" into "A. Some of them do B."."""
     words = sentence.words
@@ -54,7 +64,8 @@ def split_partitive_relative(sentence: TaggedSentence, index: int) -> Split:
     if not (left and has_group(left, quantifier) and is_final_modifier(words, index + 1)):
         return None
     # In "A truce agreed by A and B, both of which", the main verb is still to come.
-    if not left.is_certain and has_any_word(words[rest_index:], ","):
+    rest = words[rest_index:]
+    if has_verb_after_comma(rest) or (not left.is_certain and has_any_word(rest, ",")):
         return None
     verb = get_word(words, skip_adverbs(words, rest_index))
     if not (verb.verb or verb.tag is Tag.AUXILIARY):

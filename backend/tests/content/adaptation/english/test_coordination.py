@@ -315,3 +315,12 @@ def test_splits_but_before_past_verb_with_object():
         "The two spies uncovered the plans to attack the town. But most of the council "
         "dismissed them."
     )
+
+
+def test_keeps_comparative_adverb_after_but():
+    text = (
+        "Flat boards can also stick together, but less firmly than sticky ends "
+        "due to the lack of small hooks."
+    )
+
+    assert split_text(text) == text

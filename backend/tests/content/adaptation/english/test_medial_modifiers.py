@@ -123,3 +123,18 @@ def test_moves_role_before_a_date():
         split_text(text, lesson=NEWS)
         == "Ann Lee on Monday opened a new ward. Ann Lee is the head of the clinic."
     )
+
+
+def test_keeps_appositive_inside_cleft():
+    text = "But it was Wilson, head of the rescue team, who found the boat at dawn."
+
+    assert split_text(text) == text
+
+
+def test_keeps_appositive_that_ends_outer_appositive():
+    text = (
+        "Every time we race, they find a new excuse,” Ann Lee, spokesman for the "
+        "Lake Rowing Foundation, a sports group, told The Daily Post."
+    )
+
+    assert split_text(text, NEWS) == text

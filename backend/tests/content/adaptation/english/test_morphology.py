@@ -1,6 +1,11 @@
 import pytest
 
-from app.content.adaptation.english.morphology import choose_article, conjugate_verb, pluralize_noun
+from app.content.adaptation.english.morphology import (
+    choose_article,
+    conjugate_verb,
+    is_plural_noun,
+    pluralize_noun,
+)
 
 
 @pytest.mark.parametrize(
@@ -40,3 +45,13 @@ def test_pluralizes_noun(noun, expected):
 )
 def test_chooses_article_by_sound(word, expected):
     assert choose_article(word) == expected
+
+
+@pytest.mark.parametrize("word", ["critics", "topics", "antibiotics"])
+def test_count_noun_in_ics_is_plural(word):
+    assert is_plural_noun(word)
+
+
+@pytest.mark.parametrize("word", ["physics", "politics", "mechanics"])
+def test_discipline_in_ics_is_singular(word):
+    assert not is_plural_noun(word)

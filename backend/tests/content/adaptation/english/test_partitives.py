@@ -47,3 +47,9 @@ def test_keeps_partitive_inside_subject():
     text = "A truce brokered in May by Peru and Chile, both of which keep troops, still holds."
 
     assert split_text(text) == text
+
+
+def test_keeps_partitive_inside_subject_with_dated_participle():
+    text = "A truce brokered March 5 by Peru and Chile, both of which keep troops, still holds."
+
+    assert split_text(text) == text
