@@ -2,6 +2,7 @@ import pytest
 
 from tests.content.extraction.ooxml.docx_builder import create_paragraph
 from tests.content.extraction.test_covered_text import LAST_WORD, build_docx, create_shape
+from tests.document_fixtures import create_pdf, draw_lines
 from tests.modules.lessons.helpers import fetch_lesson, request_note, upload_lesson
 
 PART_OF_LAST_WORD = (86, 0, 60, 14)
@@ -99,3 +100,16 @@ def test_restoring_the_held_revision_holds_the_lesson_again(upload_worksheet, ap
     lesson = apply_change(lesson, "POST", f"revisions/{held['revisionId']}/restore")
 
     assert not lesson["isPublished"]
+
+
+def test_pdf_with_a_filled_field_is_held(teacher_client, run_jobs):
+    def draw_filled_field(canvas):
+        draw_lines(canvas, ["The capital is"])
+        canvas.acroForm.textfield(value="Paris", x=150, y=715, width=90, height=18)
+
+    files = {"file": ("capitals.pdf", create_pdf(draw_filled_field))}
+    lesson = upload_lesson(teacher_client, files).json()["lesson"]
+    run_jobs()
+
+    lesson = fetch_lesson(teacher_client, lesson)
+    assert (lesson["isPublished"], bool(lesson["holdWarnings"])) == (False, True)
